@@ -16,7 +16,7 @@ import { toServerTime } from "./server-time";
 const ASKING_MS = 4 * SECOND;
 const MAX_SENDS = 3;
 
-type Change = Omit<Intent, "key" | "sentAt">;
+type UnsentIntent = Omit<Intent, "key" | "sentAt">;
 export type Outcome = { reply: unknown } | { error: ApiError };
 
 export function replyOf(outcome: Outcome): unknown {
@@ -54,7 +54,7 @@ export async function findOutcome(intent: Intent, timeoutMs = ASKING_MS): Promis
   }
 }
 
-async function sendNew(subject: string, change: Change, giveUpAt: number): Promise<Outcome> {
+async function sendNew(subject: string, change: UnsentIntent, giveUpAt: number): Promise<Outcome> {
   for (let sends = 1; ; sends++) {
     const key = (sends === 1 && change.input.idempotencyKey) || randomUUID();
     const intent = { ...change, key, sentAt: toServerTime(new Date().toISOString()) };
@@ -72,7 +72,7 @@ async function sendNew(subject: string, change: Change, giveUpAt: number): Promi
 
 const isSame = (one: Input, other: Input): boolean => hashKey([one]) === hashKey([other]);
 
-type Attempt = Pick<Change, "input" | "formId">;
+type Attempt = Pick<UnsentIntent, "input" | "formId">;
 
 const repeats = ({ input, formId }: Attempt, earlier: Intent): boolean =>
   earlier.formId === formId && isSame(earlier.input, input);
@@ -85,7 +85,7 @@ export function lateOutcome(attempt: Attempt, earlier: Intent, outcome: Outcome)
 }
 
 /** The outcome of an earlier intent, if it leaves nothing to send. */
-async function settleEarlier(earlier: Intent, change: Change): Promise<Outcome | undefined> {
+async function settleEarlier(earlier: Intent, change: UnsentIntent): Promise<Outcome | undefined> {
   const outcome = await findOutcome(earlier);
   if (!outcome) throw unsettled(earlier.what);
   const isRepeat = repeats(change, earlier);
@@ -98,7 +98,7 @@ async function settleEarlier(earlier: Intent, change: Change): Promise<Outcome |
   return earlier.route.method === "POST" ? { error: arrivedEarlier(earlier, outcome.reply) } : undefined;
 }
 
-async function carryOut(subject: string, change: Change): Promise<unknown> {
+async function carryOut(subject: string, change: UnsentIntent): Promise<unknown> {
   const giveUpAt = Date.now() + TIMEOUT_MS;
   const earlier = await findIntent(subject);
   // With an earlier try unanswered, "You're offline" would suggest that nothing was sent.
