@@ -1,9 +1,10 @@
 import { type RequestOf, TIP_WINDOW_MS, after, formatCents, type tipTraveler } from "@tagalong/contract";
 
-import type { Database, DeliveryRow } from "@server/adapters/database";
+import type { DeliveryRow } from "@server/adapters/database";
 import type { Context } from "@server/context";
 import { deliveryNotice, notify } from "@server/features/notices";
 import { addPayment } from "@server/features/payments";
+import { isDeleted } from "@server/features/users";
 import { ApiError } from "@server/lib/errors";
 
 import { wrongState } from "./moves";
@@ -23,12 +24,6 @@ export function tipRefusal(row: DeliveryRow, now: Date, isTravelerGone: boolean)
     : null;
 }
 
-/** A deletion locks the user's Deliveries first, so the answer holds while this one is locked. */
-async function isGone(db: Database, userId: string | null): Promise<boolean> {
-  const user = await db.selectFrom("users").select("deletedAt").where("id", "=", userId).executeTakeFirst();
-  return Boolean(user?.deletedAt);
-}
-
 /** `tipId` is the same for every repeat of one request, which tells a repeat from a second tip. */
 export async function tip(
   context: Context,
@@ -45,7 +40,9 @@ export async function tip(
       tipCents !== null &&
       Boolean(await db.selectFrom("payments").select("id").where("id", "=", tipId).executeTakeFirst()),
     async check(db, row) {
-      const refusal = tipRefusal(row, clock.now(), await isGone(db, row.travelerId));
+      // A deletion locks the user's Deliveries first, so the answer holds while this one is locked.
+      const isTravelerGone = row.travelerId !== null && (await isDeleted(db, row.travelerId));
+      const refusal = tipRefusal(row, clock.now(), isTravelerGone);
       if (refusal) throw refusal;
     },
     async complete(tx, row, hold) {

@@ -4,6 +4,7 @@ import type { Transaction } from "@server/adapters/database";
 import type { GatewayReply } from "@server/adapters/payment-gateway";
 import type { Context } from "@server/context";
 import { notify, notifyDesk } from "@server/features/notices";
+import { isDeleted } from "@server/features/users";
 
 import { post } from "./journal";
 
@@ -44,7 +45,6 @@ export async function recordPayoutOutcome(
   await post(tx, now, { kind, payoutId: id, userId, cents });
   if (isAwaited) return;
   // Asked after the posting: a deletion locks the wallet too, so one of the two sees the other.
-  const user = await tx.selectFrom("users").select("deletedAt").where("id", "=", userId).executeTakeFirstOrThrow();
-  if (user.deletedAt) return putPayoutOnDesk(context, tx, id, userId);
+  if (await isDeleted(tx, userId)) return putPayoutOnDesk(context, tx, id, userId);
   await notify(tx, now, { ...noticeOf(status, cents), userId, topic: "wallet", targetId: null, aboutUserId: null });
 }

@@ -3,7 +3,7 @@ import { type RequestOf, type createReview, type editReview, type replyToReview 
 import type { ReviewRow, Transaction, UserRow } from "@server/adapters/database";
 import type { Context } from "@server/context";
 import { areBlocked } from "@server/features/social";
-import { loadPeople, requireGoodStanding } from "@server/features/users";
+import { isDeleted, requireGoodStanding } from "@server/features/users";
 import { ApiError, notFound } from "@server/lib/errors";
 
 import { tellOfReview } from "./notices";
@@ -51,8 +51,7 @@ export function write(
       if (isRepeat) return;
       throw new ApiError(409, "already_reviewed", "You have already reviewed this delivery");
     }
-    const personOf = await loadPeople(tx, [otherId]);
-    if (personOf(otherId).isFormerMember) throw new ApiError(409, "person_gone", "This person has left Tagalong");
+    if (await isDeleted(tx, otherId)) throw new ApiError(409, "person_gone", "This person has left Tagalong");
 
     await tellOtherParty(tx, now, { from, review, title: "New review", deed: `gave you ${inStars(review.stars)}` });
     await publish(tx, review);

@@ -45,6 +45,11 @@ export async function findOrCreateUser(
   return onSignUp?.(tx, now, created) ?? created;
 }
 
+export async function isDeleted(db: Database, id: string): Promise<boolean> {
+  const user = await db.selectFrom("users").select("deletedAt").where("id", "=", id).executeTakeFirstOrThrow();
+  return user.deletedAt !== null;
+}
+
 const signedOut = (): ApiError => new ApiError(401, "signed_out", "This account was deleted");
 
 export const updateUser = (db: Database, id: string, changes: Partial<Omit<UserRow, "id">>): Promise<UserRow> =>

@@ -1,4 +1,12 @@
-export { type SignUpStep, findOrCreateUser, isOperator, requireGoodStanding, toUser, updateUser } from "./accounts";
+export {
+  type SignUpStep,
+  findOrCreateUser,
+  isDeleted,
+  isOperator,
+  requireGoodStanding,
+  toUser,
+  updateUser,
+} from "./accounts";
 export { addCompleted, addRating } from "./counters";
 export { isNamed, loadPeople, personColumns, toPerson } from "./people";
 export { userRoutes } from "./routes";
