@@ -1,4 +1,4 @@
-import { sql } from "kysely";
+import { type RawBuilder, sql } from "kysely";
 
 import type { Actor, GiveBack, Move } from "@tagalong/contract";
 
@@ -15,6 +15,10 @@ const outcomes: Partial<Record<Move, AcceptanceOutcome>> = {
   cancel: "cancelled",
   expire: "expired",
 };
+
+/** For an acceptance and its Delivery. A job that expires before its no-show falls due is one too. */
+export const isNoShow: RawBuilder<boolean> = sql`(
+  outcome = 'no_show' or outcome = 'expired' and pickup_by is not null and wait_ends_at is null)`;
 
 const changeStanding = (tx: Transaction, deliveryIds: string[]) =>
   tx

@@ -15,6 +15,8 @@ import { type Database, type Transaction, takeTurns } from "@server/adapters/dat
 import { notify } from "@server/features/notices";
 import { ApiError } from "@server/lib/errors";
 
+import { isNoShow } from "./acceptances";
+
 const { giveBacks, withinMs, lastsMs } = COOLING_OFF;
 
 /** Counted from the latest give-back over the limit. `times` are newest first. */
@@ -30,15 +32,14 @@ export async function readAllowance(db: Database, now: Date, travelerId: string)
     select count(*) from deliveries where traveler_id = ${travelerId} and list_group = 'active'
       and delivered_at is null and (picked_up_at is not null or deliver_by > ${now}))`;
   const delivered = sql<number>`coalesce((select carried from carried_tallies where user_id = ${travelerId}), 0)`;
-  // A job that expires before its no-show falls due is one too. Failed pickups at one place on one day count once.
+  // Failed pickups at one place on one day count once.
   const givenBackAt = sql<number[]>`array(
     select round(date_part('epoch', ended_at) * 1000) from (
       select ended_at, outcome, lag(ended_at) over (
         partition by outcome, round(pickup_lat * 1000), round(pickup_lng * 1000) order by ended_at) as last_there
       from acceptances join deliveries on deliveries.id = delivery_id
       where acceptances.traveler_id = ${travelerId} and ended_at > ${before(now, withinMs + lastsMs)}
-        and (outcome in ('given_back', 'no_show', 'failed_pickup')
-          or outcome = 'expired' and pickup_by is not null and wait_ends_at is null)
+        and (outcome in ('given_back', 'failed_pickup') or ${isNoShow})
     ) as counted
     where outcome <> 'failed_pickup' or last_there is null or ended_at - last_there >= ${withinMs} * interval '1 millisecond'
     order by ended_at desc)`;

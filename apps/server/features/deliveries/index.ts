@@ -1,4 +1,4 @@
-export { hasAccepted } from "./acceptances";
+export { hasAccepted, isNoShow } from "./acceptances";
 export { acceptJob, acceptJobs } from "./accepting";
 export { isCodeLocked } from "./actions";
 export { readAllowance } from "./allowance";

@@ -2,12 +2,12 @@ import { type RawBuilder, sql } from "kysely";
 
 import { RELIABILITY, type Reliability, type Role } from "@tagalong/contract";
 
+import { isNoShow } from "@server/features/deliveries";
+
 /** True if they did their part, false if they did not, and null if it was not up to them or cannot be told. */
 const verdicts: Record<Role, RawBuilder<boolean | null>> = {
-  // A job that expires before its no-show falls due is one too.
   traveler: sql`case
-    when outcome in ('given_back', 'no_show') then false
-    when outcome = 'expired' and pickup_by is not null and wait_ends_at is null then false
+    when outcome = 'given_back' or ${isNoShow} then false
     when outcome = 'picked_up' and (state = 'delivered' or handed_over = 'returned') then true end`,
   shipper: sql`case
     when outcome = 'failed_pickup' then false
