@@ -100,12 +100,14 @@ test("a stuck charge is tried again and written off, the audit passes, and the j
 });
 
 test("a caller is found by reference, and both sides of their dispute are heard", async () => {
-  const { id, delivery, shipper } = await deliveryIn(app.server, "disputed", { terms: { itemTitle: "Wedding cake" } });
+  const terms = { itemTitle: "Wedding cake", dropoffContact: { phone: "+14155550123" } };
+  const { id, delivery, shipper } = await deliveryIn(app.server, "disputed", { terms });
   const desk = await app.open(operator, "operator", { viewport: { width: 1280, height: 800 } });
   await desk.getByRole("searchbox").fill(delivery.reference.toLowerCase().replace("-", " "));
   await desk.getByRole("heading", { name: "Deliveries", exact: true }).waitFor();
   await tap(desk, /Wedding cake/);
   await see(desk, shipper.identifier);
+  await see(desk, "+1 415 555 0123");
   await tap(desk, "Write to the Shipper");
   await type(desk, "Message", "Was anyone at home?");
   await tap(desk, "Send");

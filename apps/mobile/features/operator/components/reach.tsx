@@ -2,6 +2,7 @@ import { Linking } from "react-native";
 import { Text } from "react-native-paper";
 
 import type { AccountContact } from "@tagalong/contract";
+import { formatPhone } from "@tagalong/contract/src/phones";
 
 import { Pill, Split } from "@/components/ui";
 import { toast } from "@/lib/toast";
@@ -17,7 +18,7 @@ export function Reach({ phone, email }: Partial<AccountContact>) {
   return (
     <Split>
       <Text selectable variant="bodyMedium" maxFontSizeMultiplier={1.5} style={{ flexShrink: 1 }}>
-        {address}
+        {phone ? formatPhone(phone) : email}
       </Text>
       <Pill mode="tonal" icon={phone ? "phone" : "email-outline"} label={phone ? "Call" : "E-mail"} onPress={open} />
     </Split>
