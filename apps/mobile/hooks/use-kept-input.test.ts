@@ -49,3 +49,22 @@ test.each([
   await undo(first);
   expect((await openForm("second", "New")).getValues("comment")).toBe("New");
 });
+
+test("input goes once it has arrived, also if a refresh showed part of it first", async () => {
+  const { result, rerender } = renderHook(
+    (values) => {
+      const form = useForm({ values, resetOptions: { keepDirtyValues: true } });
+      useKeptInput(form, "review", { formId: "only" });
+      return { ...form, dirtyFields: form.formState.dirtyFields };
+    },
+    { initialProps: { stars: 2, comment: "Late" } },
+  );
+  await act(async () => result.current.setValue("stars", 5, { shouldDirty: true }));
+  await type(result.current, "On time ");
+  const sent = openForms.get("only").inputId;
+
+  // The server trims text, so the comment still differs from what was typed.
+  await act(async () => rerender({ stars: 5, comment: "On time" }));
+  await act(() => dropArrivedInput(sent));
+  expect(result.current.getValues("comment")).toBe("On time");
+});

@@ -35,7 +35,8 @@ export function useKeptInput<Values extends FieldValues>(
           if (JSON.stringify(edits[field]) === JSON.stringify(get(defaultValues, field))) delete edits[field];
         }
         if (isRestoring || JSON.stringify(edits) === before) return;
-        form.inputId = randomUUID();
+        // A refresh names no field. It is no edit, so an intent still knows its input afterwards.
+        if (name || !form.inputId) form.inputId = randomUUID();
         keepInput({ formName, inputId: form.inputId, edits });
       },
     });
