@@ -21,13 +21,6 @@ export function AddStatement({ deliveryId, label }: { deliveryId: string; label:
   const report = useReportProblem(deliveryId, isOpen);
   useKeptInput(form, `statement ${deliveryId}`, report);
 
-  function clear(): void {
-    // Field by field, so that what is kept for a restart is emptied too.
-    form.setValue("reason", "");
-    form.setValue("photoUrls", []);
-    form.reset();
-  }
-
   return (
     <FormSheet
       form={form}
@@ -38,7 +31,7 @@ export function AddStatement({ deliveryId, label }: { deliveryId: string; label:
       button={{ mode: "tonal", icon: "message-reply-text-outline", label }}
       submitLabel="Send to support"
       isUploading={upload.isPending}
-      onSent={clear}
+      onSent={form.reset}
     >
       <TextField
         control={form.control}
