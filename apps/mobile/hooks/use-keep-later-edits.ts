@@ -8,7 +8,7 @@ import { hasCode } from "@/data";
  * with their edits, and a toast brings the outcome.
  */
 export function useKeepLaterEdits<Values extends FieldValues>(
-  { watch, clearErrors }: Pick<UseFormReturn<Values>, "watch" | "clearErrors">,
+  { watch, getFieldState, clearErrors }: Pick<UseFormReturn<Values>, "watch" | "getFieldState" | "clearErrors">,
   change: { error: Error | null; reset: () => void },
 ): void {
   const onEdit = useEffectEvent(() => {
@@ -16,6 +16,11 @@ export function useKeepLaterEdits<Values extends FieldValues>(
     change.reset();
     clearErrors("root");
   });
-  // A refresh of the form's values names no field.
-  useEffect(() => watch((_, { name }) => name && onEdit()).unsubscribe, [watch]);
+  useEffect(() => {
+    const { unsubscribe } = watch((_, { name, type }) => {
+      // A refresh of the form's values sets fields too, and leaves them clean.
+      if (name && (type === "change" || getFieldState(name).isDirty)) onEdit();
+    });
+    return unsubscribe;
+  }, [watch, getFieldState]);
 }
