@@ -53,6 +53,27 @@ test("stars saved while an earlier review is unanswered are not passed off as sa
   expect((await traveler.call(api.getDeliveryReviews, { params })).written.stars).toBe(5);
 });
 
+test("restored text that is sent again before its first try is answered counts as that try", async () => {
+  const { id, shipper } = await deliveryIn(app.server, "disputed");
+  const page = await app.open(shipper, `deliveries/${id}`);
+  const [opener, field] = [/^(Add details|Give your side)/, "What should support know?"];
+  await tap(page, opener);
+  await type(page, field, "The box was wet");
+  await loseReplies(page, "**/deliveries/*/report");
+  await tap(page, "Send to support");
+  await see(page, "We don't know yet");
+  await page.reload();
+  await tap(page, opener);
+  await expect.poll(() => textIn(page, field)).toBe("The box was wet");
+  await tap(page, "Send to support");
+  await see(page, "We don't know yet");
+
+  await restoreReplies(page);
+  await seeGone(page, "Send to support");
+  await tap(page, opener);
+  expect(await textIn(page, field)).toBe("");
+});
+
 test("typing in a chat keeps what another tab has typed in another", async () => {
   const first = await deliveryIn(app.server, "accepted");
   const second = await deliveryIn(app.server, "accepted", { shipper: first.shipper });

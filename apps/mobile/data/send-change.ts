@@ -72,10 +72,11 @@ async function sendNew(subject: string, change: UnsentIntent, giveUpAt: number):
 
 const isSame = (one: Input, other: Input): boolean => hashKey([one]) === hashKey([other]);
 
-type Attempt = Pick<UnsentIntent, "input" | "formId">;
+type Attempt = Pick<UnsentIntent, "input" | "formId" | "inputId">;
 
-const repeats = ({ input, formId }: Attempt, earlier: Intent): boolean =>
-  earlier.formId === formId && isSame(earlier.input, input);
+/** A form that restored the very input which was sent stands in for the one that sent it. */
+const repeats = ({ input, formId, inputId }: Attempt, earlier: Intent): boolean =>
+  (earlier.formId === formId || (inputId !== undefined && earlier.inputId === inputId)) && isSame(earlier.input, input);
 
 /** What an attempt is told once the intent that it waited for is settled. Only a repeat shares that outcome. */
 export function lateOutcome(attempt: Attempt, earlier: Intent, outcome: Outcome): Outcome {

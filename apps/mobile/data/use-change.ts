@@ -10,6 +10,7 @@ import { toast } from "@/lib/toast";
 import type { Arguments, Input, OwnKey } from "./call";
 import { hasCode } from "./errors";
 import { subjectOf } from "./intents";
+import { openForms } from "./kept-input";
 import { refresh } from "./refresh";
 import { type Outcome, lateOutcome, replyOf, sendChange } from "./send-change";
 import { waitingForms } from "./settle";
@@ -48,8 +49,9 @@ export function useChange<Reply, Values = void>(options: ChangeOptions<Reply, Va
     const subject = subjectOf(endpoint, input);
     const show = showAgain.current;
     if (!show || !form.current.isOpen) return;
+    const inputId = openForms.get(formId)?.inputId;
     waitingForms.set(subject, (intent, outcome) => {
-      late.current = lateOutcome({ input, formId }, intent, outcome);
+      late.current = lateOutcome({ input, formId, inputId }, intent, outcome);
       show();
     });
     form.current.stopWaiting = () => void waitingForms.delete(subject);
