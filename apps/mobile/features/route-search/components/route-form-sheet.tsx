@@ -5,14 +5,16 @@ import { View } from "react-native";
 import { zodResolver } from "@hookform/resolvers/zod";
 import * as z from "zod";
 
-import { type Commute, commuteInput, routeNameInput } from "@tagalong/contract";
+import { type Commute, type TravelerRoute, commuteInput, routeNameInput } from "@tagalong/contract";
 
 import { ActionBar } from "@/components/screens";
 import { CheckRow, FormError, Pill, Sheet, TextField } from "@/components/ui";
+import { useKeepLaterEdits } from "@/hooks/use-keep-later-edits";
 import { useKeptInput } from "@/hooks/use-kept-input";
 import { deviceTimeZone } from "@/lib/dayjs";
 import { showServerError } from "@/lib/forms";
 
+import { type RouteToSave, useSaveRoute } from "../api/save-route";
 import { CommuteFields } from "./commute-fields";
 
 const schema = z.object({ name: routeNameInput, alerts: z.boolean(), commute: commuteInput.nullable() });
@@ -27,19 +29,24 @@ const usualCommute = (): Commute => ({
 
 interface RouteFormSheetProps {
   title: string;
-  initial: Values;
+  initial: Values & { id?: string };
   /** `commute` is left out if it is unchanged, as sending one clears the route's count of new jobs. */
-  onSave: (values: Omit<Values, "commute"> & Partial<Values>) => Promise<unknown>;
+  toInput: (values: Omit<Values, "commute"> & Partial<Values>) => RouteToSave;
+  onSaved?: (route: TravelerRoute, sent: RouteToSave) => void;
   onClose: () => void;
 }
 
 /** A saved route's name, alerts and commute. */
-export function RouteFormSheet({ title, initial: { name, alerts, commute }, onSave, onClose }: RouteFormSheetProps) {
+export function RouteFormSheet({ title, initial, toInput, onSaved, onClose }: RouteFormSheetProps) {
+  const { id, name, alerts, commute } = initial;
+  const saving = useSaveRoute();
   const form = useForm<Values, unknown, Values>({
     resolver: zodResolver(schema as z.ZodType<Values, Values>),
-    defaultValues: { name, alerts, commute },
+    values: { name, alerts, commute },
+    resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
-  useKeptInput(form, `route ${name}`);
+  useKeptInput(form, `route ${id ?? name}`, saving);
+  useKeepLaterEdits(form, saving);
   const { control, formState } = form;
   const alertsField = useController({ control, name: "alerts" }).field;
   const { field, fieldState } = useController({ control, name: "commute" });
@@ -51,7 +58,13 @@ export function RouteFormSheet({ title, initial: { name, alerts, commute }, onSa
     field.onChange(isWeekly ? unticked : null);
   }
   const submit = form.handleSubmit(({ commute, ...values }) =>
-    onSave(fieldState.isDirty ? { ...values, commute } : values).then(onClose, (error) => showServerError(form, error)),
+    saving.mutate(toInput(fieldState.isDirty ? { ...values, commute } : values), {
+      onSuccess(route, sent) {
+        onSaved?.(route, sent);
+        onClose();
+      },
+      onError: (error) => showServerError(form, error),
+    }),
   );
   return (
     <Sheet
@@ -61,7 +74,7 @@ export function RouteFormSheet({ title, initial: { name, alerts, commute }, onSa
       footer={
         <ActionBar>
           <Pill mode="outlined" label="Cancel" onPress={onClose} />
-          <Pill label="Save" busy={formState.isSubmitting} onPress={submit} />
+          <Pill label="Save" busy={saving.isPending} onPress={submit} />
         </ActionBar>
       }
     >

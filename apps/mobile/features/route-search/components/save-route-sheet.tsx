@@ -5,8 +5,6 @@ import { SuspensionNotice } from "@/features/profile";
 import { toast } from "@/lib/toast";
 import { useMe } from "@/session";
 
-import { useChangeRoute } from "../api/change-route";
-import { useSaveRoute } from "../api/save-route";
 import { shortLabel } from "../format";
 import type { RouteSetup } from "../hooks/use-route-terms";
 import { isRoundTrip } from "../terms";
@@ -24,8 +22,6 @@ const MAX_END_CHARACTERS = 24;
 export function SaveRouteSheet({ line, setup, onClose }: SaveRouteSheetProps) {
   const { terms, saved, isWayBack, runCommute } = setup;
   const { via, mode, maxDetourKm, filters } = terms;
-  const save = useSaveRoute();
-  const change = useChangeRoute();
   if (useMe().isSuspended && !saved) {
     return (
       <Sheet visible title="Save route" onDismiss={onClose}>
@@ -44,15 +40,15 @@ export function SaveRouteSheet({ line, setup, onClose }: SaveRouteSheetProps) {
       title={saved ? "Update saved route" : "Save route"}
       initial={saved ?? { name, alerts: true, commute: null }}
       onClose={onClose}
-      onSave={async (values) => {
+      toInput={(values) => {
         const search = { mode, maxDetourKm, ...filters, ...values };
         const body = { ...line, via, ...search };
         // A commute is stored as its way out.
-        const route = await (saved
-          ? change.mutateAsync({ ...(isWayBack ? search : body), id: saved.id })
-          : save.mutateAsync(body));
+        return saved ? { id: saved.id, body: isWayBack ? search : body } : { body };
+      }}
+      onSaved={(route, { body }) => {
         const next = route.nextTrips.find(({ direction }) => direction === (isWayBack ? "back" : "out"));
-        if (values.commute && next) runCommute(route, next);
+        if (body.commute && next) runCommute(route, next);
         toast.info("Route saved");
       }}
     />

@@ -10,7 +10,6 @@ import { Pill } from "@/components/ui";
 import { confirm } from "@/lib/confirm";
 import { space } from "@/lib/theme";
 
-import { useChangeRoute } from "../api/change-route";
 import { useDeleteRoute } from "../api/delete-route";
 import { useSavedRoutes } from "../api/list-saved-routes";
 import { RouteFormSheet } from "./route-form-sheet";
@@ -19,7 +18,6 @@ import { SavedRouteCard } from "./saved-route-card";
 export function SavedRoutes() {
   const navigation = useNavigation();
   const query = useSavedRoutes();
-  const change = useChangeRoute();
   const deletion = useDeleteRoute();
   const [editing, setEditing] = useState<TravelerRoute>();
 
@@ -66,8 +64,8 @@ export function SavedRoutes() {
       {editing && (
         <RouteFormSheet
           title="Edit route"
-          initial={editing}
-          onSave={(values) => change.mutateAsync({ id: editing.id, ...values })}
+          initial={query.data?.find(({ id }) => id === editing.id) ?? editing}
+          toInput={(body) => ({ id: editing.id, body })}
           onClose={() => setEditing(undefined)}
         />
       )}
