@@ -108,6 +108,20 @@ test("a route's edits that turn out to have arrived close its sheet, and do not 
   expect((await traveler.call(api.listTravelerRoutes)).items).toMatchObject([{ name: "To work", alerts: true }]);
 });
 
+test("correcting a contact's name keeps the number that another device gave it meanwhile", async () => {
+  const contact = { name: "Sample Customer", phone: "+14155550123", instructions: "Top bell" };
+  const { id, params, shipper } = await deliveryIn(app.server, "open", { terms: { dropoffContact: contact } });
+  const page = await app.open(shipper, `deliveries/${id}`);
+  await tap(page, "Edit details");
+  await type(page, "Recipient's name", "Sample Neighbour");
+  await type(page, "Drop-off instructions", "");
+  const phone = "+14155550177";
+  await shipper.call(api.amendDelivery, { params, body: { dropoffContact: { ...contact, phone } } });
+  await tap(page, "Save");
+  await see(page, "Details saved");
+  expect((await shipper.call(api.getDelivery, { params })).dropoffContact).toEqual({ name: "Sample Neighbour", phone });
+});
+
 test("typing in a chat keeps what another tab has typed in another", async () => {
   const first = await deliveryIn(app.server, "accepted");
   const second = await deliveryIn(app.server, "accepted", { shipper: first.shipper });
