@@ -5,7 +5,8 @@ import { DAY, createReview, handOverDelivery, replyToReview } from "@tagalong/co
 import { deliveryIn, signUpTraveler } from "@server/testing";
 import { reviewedDelivery } from "@server/testing/reviews";
 
-import { choose, inspect, screenshot, see, seeGone, setOffline, setUpApp, tap, type } from "./support";
+import { choose, doubleTap, inspect, screenshot, see, seeGone, setOffline, setUpApp, tap, type } from "./support";
+import { fillHandover } from "./support/carrying";
 
 const app = setUpApp();
 
@@ -41,6 +42,24 @@ test("acceptance 11: a 4-star review shows on the Traveler's profile, and a seco
   await seePicture(page, "Rated 4.5 out of 5 from 2 reviews");
   await see(page, "Friendly, and kept me posted <b>all</b> the way.");
   await inspect(page, "profile");
+});
+
+test("a review that was put off opens again neither over My jobs nor after a restart", async () => {
+  const { id, traveler, delivery } = await deliveryIn(app.server, "in_transit");
+  const page = await app.open(traveler, "my-jobs", { position: delivery.dropoff });
+  await page.getByRole("button", { name: "Delivered", exact: true }).waitFor();
+  await tap(page, /^Next stop/);
+  await page.waitForURL(`**/deliveries/${id}`);
+  await fillHandover(page, delivery.handoverCode);
+  await tap(page, "Delivered");
+  await doubleTap(page.getByRole("button", { name: "Not now" }));
+  await see(page, "Write a review");
+  await screenshot(page, "review-put-off");
+  await tap(page, "Back");
+  await seeGone(page, /^Next stop/);
+  await page.getByRole("tab", { name: "My jobs" }).click();
+  await page.goto(`deliveries/${id}`);
+  await tap(page, "Write a review");
 });
 
 test("a skipped review stays offered, survives a lost connection, and can be edited for 7 days", async () => {
