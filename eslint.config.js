@@ -52,7 +52,7 @@ const appFeatures = [
 ];
 
 export default defineConfig(
-  globalIgnores(["**/dist", "**/.expo", ".cache", "data", "apps/mobile/ios", "apps/mobile/android"]),
+  globalIgnores(["**/dist", "**/.expo", ".cache", "data", "data-dev", "apps/mobile/ios", "apps/mobile/android"]),
   { files: ["apps/mobile/**"], extends: [expo, query.configs["flat/recommended"]] },
   { ignores: ["apps/mobile/**"], extends: [typescript.configs.recommended] },
   {

@@ -12,9 +12,7 @@ if (!hasPostgres)
   console.warn("PostgreSQL is not installed, so the server's tests run on the embedded database alone.");
 
 // Tests of features, the HTTP layer and the database run on both databases; the rest need neither, or choose their own.
-const onDatabase = [
-  "apps/server/{features,http,access,stored-data,adapters/database,adapters/payment-gateway}/**/*.test.ts",
-];
+const onDatabase = ["apps/server/{features,http,access,stored-data,adapters/database}/**/*.test.ts"];
 const pure = ["**/*.unit.test.ts"];
 // Loading the server anew for each file would take a quarter of the run, so these files share modules: no `vi.mock`.
 const shared = { exclude: pure, isolate: false };
@@ -22,13 +20,13 @@ const shared = { exclude: pure, isolate: false };
 const onEmbedded = { ...shared, exclude: [...pure, ...(hasPostgres ? ["apps/server/access/**"] : [])] };
 
 export default defineConfig({
-  resolve: { alias: { "@server": folder("apps/server"), "@tooling": folder("tooling") } },
+  resolve: { alias: { "@dev": folder("dev"), "@server": folder("apps/server"), "@tooling": folder("tooling") } },
   test: {
-    globalSetup: ["tooling/test-setup.ts", "tooling/map-store-setup.ts"],
+    globalSetup: ["tooling/build-setup.ts", "tooling/test-setup.ts", "tooling/map-store-setup.ts"],
     testTimeout: 120_000,
     hookTimeout: 120_000,
     projects: [
-      project("unit", ["{packages,apps/server,bench,tooling}/**/*.test.ts"], {
+      project("unit", ["{packages,apps/server,bench,dev,tooling}/**/*.test.ts"], {
         exclude: ["**/node_modules", ...onDatabase],
       }),
       project("pure", ["apps/server/{features,adapters/database}/**/*.unit.test.ts"]),

@@ -104,6 +104,24 @@ test("a whole delivery on a hostile network doubles no action, loses no ping and
   expect(lost).toEqual(expect.arrayContaining(["accept", "photos", "pickup", "pings", "refresh", "deliver"]));
 });
 
+test("the icon font comes compressed, and is kept for a start with no connection", async () => {
+  const network = await startNetwork(app.origin);
+  const page = await app.open(null, "", { origin: network.origin, serviceWorkers: "allow" });
+  const fontLoads = () => page.waitForFunction(() => [...document.fonts].some(({ status }) => status === "loaded"));
+  await fontLoads();
+  const loaded = await page.evaluate(() => performance.getEntriesByType("resource").map(({ name }) => name));
+  const font = loaded.find((url) => url.endsWith(".ttf")).replace(network.origin, app.origin);
+  const { headers } = await fetch(font, { method: "HEAD", headers: { "accept-encoding": "br" } });
+  expect(headers.get("content-encoding")).toBe("br");
+  await page.waitForFunction(() => navigator.serviceWorker.controller);
+
+  await (await page.context().newCDPSession(page)).send("Network.clearBrowserCache");
+  await setOffline(page, true);
+  network.mode = "down";
+  await page.reload();
+  await fontLoads();
+});
+
 test("8 hours offline survive a cold start, which shows the addresses, and upload in bounded batches", async () => {
   const { id, traveler, shipper, delivery } = await deliveryIn(app.server, "picked_up");
   const network = await startNetwork(app.origin);

@@ -21,7 +21,7 @@ test("a double tap on Pay opens the cards and charges none", async () => {
   const writes = [];
   page.on("request", (request) => request.url().endsWith("/pay") && writes.push(request.url()));
   await doubleTap(button(page, "Pay"));
-  await tap(page, "More test cards");
+  await see(page, "Test card 4242");
   expect(await page.getByRole("dialog", { name: "Choose a card" }).isVisible()).toBe(true);
   expect(writes).toEqual([]);
 });

@@ -1,8 +1,8 @@
 import { execFile } from "node:child_process";
 import { existsSync } from "node:fs";
-import { mkdtemp, readdir, rm, writeFile } from "node:fs/promises";
+import { cp, mkdtemp, readFile, readdir, rm, symlink, writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
-import { join } from "node:path";
+import { join, relative } from "node:path";
 import { fileURLToPath } from "node:url";
 import { promisify } from "node:util";
 
@@ -10,6 +10,7 @@ import { expect, onTestFinished, test } from "vitest";
 
 import { findRoute } from "@tagalong/contract";
 
+import { serveGateway } from "@dev/gateway/serve";
 import { deliveryIn } from "@server/testing";
 import { remoteStage } from "@server/testing/remote";
 import { visit } from "@server/testing/tour";
@@ -31,13 +32,44 @@ async function emptyProject() {
   return folder;
 }
 
+const NOT_SHIPPED = /(^|\/)(node_modules|\.expo|testing|access|simulation|stored-data)$|\.test\.tsx?$/;
+const STAND_IN = /card_ok|Test card|Test mode|Sampleton|sample.?town|Pretend (position|to drive)|Sign-in code for/i;
+
+/** The checkout with its dev tooling and tests deleted. The web app's build is kept, as it takes minutes. */
+async function shippedSource() {
+  const [root, folder] = [fileURLToPath(checkout), await emptyProject()];
+  const filter = (path) => !NOT_SHIPPED.test(relative(root, path));
+  for (const name of [
+    "apps",
+    "packages",
+    "scripts",
+    "package.json",
+    "tsconfig.json",
+    "dist/web",
+    ".cache/web app.built",
+  ]) {
+    await cp(join(root, name), join(folder, name), { recursive: true, ...(name !== "dist/web" && { filter }) });
+  }
+  await symlink(join(root, "node_modules"), join(folder, "node_modules"));
+  return folder;
+}
+
+async function standInsIn(folder) {
+  const files = (await readdir(folder, { recursive: true })).filter((name) => /\.(js|html|pbf)$/.test(name));
+  const texts = await Promise.all(files.map(async (name) => `${name} ${await readFile(join(folder, name), "utf8")}`));
+  return texts.flatMap((text) => STAND_IN.exec(text)?.[0] ?? []);
+}
+
 async function expectToWorkFrom(source, cwd) {
   await npm(cwd, "install", source, "--prefer-offline", "--no-audit");
   const installed = await readdir(join(cwd, "node_modules"));
   expect(installed.filter((name) => /^@?(expo|react|metro|tagalong.|typescript|esbuild)/.test(name))).toEqual([]);
+  expect(await standInsIn(join(cwd, "node_modules/tagalong/dist"))).toEqual([]);
 
+  const gateway = await serveGateway();
+  onTestFinished(gateway.close);
   const how = { cwd, command: [join(cwd, "node_modules/.bin/tagalong")] };
-  const server = await startServerProcess({}, how);
+  const server = await startServerProcess(gateway.settings, how);
   try {
     const stage = remoteStage(server);
     const { delivery, traveler } = await deliveryIn(stage, "delivered");
@@ -61,9 +93,9 @@ async function expectToWorkFrom(source, cwd) {
   }
 }
 
-test("the packed file installs elsewhere and carries a delivery", { timeout }, async () => {
+test("packed with its dev tooling deleted, it installs elsewhere and carries a delivery", { timeout }, async () => {
   const folder = await emptyProject();
-  await npm(fileURLToPath(checkout), "pack", "--pack-destination", folder);
+  await npm(await shippedSource(), "pack", "--pack-destination", folder);
   const packed = (await readdir(folder)).find((name) => name.endsWith(".tgz"));
   await expectToWorkFrom(`./${packed}`, folder);
 });

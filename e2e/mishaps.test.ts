@@ -86,7 +86,7 @@ test("a no-show: both are warned, the job opens again by itself, and nobody pays
   await tap(shipper, "Cancel delivery");
   await see(shipper, "Called off");
   await app.server.runDueWork();
-  expect(await gatewayHolds(app.server, scene.id)).toEqual(["voided 1300"]);
+  expect(gatewayHolds(app.server, scene.id)).toEqual(["voided 1300"]);
   expect(await scene.traveler.call(getWallet)).toMatchObject({ pendingCents: 0, availableCents: 0 });
 });
 
@@ -122,7 +122,7 @@ test("nobody at the pickup: after the wait the Traveler reports it, the Shipper 
   await tap(shipper, "Cancel delivery");
   await see(shipper, "Called off");
   await app.server.runDueWork();
-  expect(await gatewayHolds(app.server, scene.id)).toEqual(["captured 1300 refunded 1000"]);
+  expect(gatewayHolds(app.server, scene.id)).toEqual(["captured 1300 refunded 1000"]);
   expect((await scene.traveler.call(getWallet)).pendingCents).toBe(240);
 });
 

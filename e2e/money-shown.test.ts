@@ -81,7 +81,7 @@ test("a refused penalty is written off as $3, and its Shipper pays it with anoth
   await tap(page, "Pay $3.00");
   await seeGone(page, "is still to pay");
   await wordsIn(page, "Receipt").toContain("Total paid $3.00");
-  expect(await gatewayHolds(app.server, id)).toEqual(["captured 300", "voided 5000"]);
+  expect(gatewayHolds(app.server, id)).toEqual(["captured 300", "voided 5000"]);
   expect(await auditProblems(app.server)).toEqual([]);
 });
 

@@ -1,9 +1,8 @@
-import { sql } from "kysely";
 import { expect, test } from "vitest";
 
 import { listDeliveries } from "@tagalong/contract";
 
-import { deliveryIn } from "@server/testing";
+import { deliveryIn, gatewayHolds } from "@server/testing";
 
 import { expectAccessible, loseReplies, payWith, screenshot, see, seeGone, setOffline, setUpApp, tap } from "./support";
 
@@ -17,12 +16,9 @@ async function readyToPay() {
   /** Each Delivery that the form has made, with the number of holds on the card for it. */
   async function made() {
     const { items } = await shipper.call(listDeliveries, { query: { role: "shipper" } });
-    const holds = async (deliveryId) =>
-      (await sql`select 1 from gateway.holds where reference = ${deliveryId}`.execute(app.server.context.db)).rows
-        .length;
-    return Promise.all(
-      items.filter((item) => item.id !== id).map(async (item) => ({ state: item.state, holds: await holds(item.id) })),
-    );
+    return items
+      .filter((item) => item.id !== id)
+      .map((item) => ({ state: item.state, holds: gatewayHolds(app.server, item.id).length }));
   }
   return { page, made };
 }
@@ -33,7 +29,6 @@ test("a decline shows in the sheet and keeps the draft, which another card then 
   const { page, made } = await readyToPay();
   await payWith(page, "0002");
   await see(page, "Your card was declined");
-  await see(page, "Test mode");
   await screenshot(page, "payment-declined");
   await expectAccessible(page);
   expect(await made()).toEqual([{ state: "draft", holds: 0 }]);

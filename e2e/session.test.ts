@@ -1,4 +1,4 @@
-import { expect, test } from "vitest";
+import { beforeAll, expect, test } from "vitest";
 
 import { HOUR, getMe } from "@tagalong/contract";
 
@@ -7,8 +7,8 @@ import { deliveryIn, shifted } from "@server/testing";
 import { inspect, see, setOffline, setUpApp, tap, type } from "./support";
 import { openOnTheRoad, placesOn, trailOf, travel } from "./support/carrying";
 
-// The codes are still caught by the test server.
-const app = setUpApp({ adapters: { senders: { email: async () => {} } } });
+const app = setUpApp();
+beforeAll(() => void (app.server.context.codeSender.kinds = ["email"]));
 
 const readable = (page) => page.evaluate(() => JSON.stringify({ ...localStorage }) + document.cookie);
 const cookiesOf = (page) => page.context().cookies();

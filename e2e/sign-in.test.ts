@@ -20,7 +20,7 @@ const app = setUpApp({ browserArgs: FAKE_CAMERA });
 async function signIn(page, email) {
   await type(page, "E-mail or phone", email);
   await tap(page, "Send code");
-  await see(page, "your code is in the server's terminal");
+  await see(page, "We sent it to");
   await type(page, "6-digit code", app.server.codes.get(email));
   await tap(page, "Continue");
 }

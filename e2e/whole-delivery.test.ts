@@ -17,7 +17,7 @@ const app = setUpApp({ settings: { MAP_FILE } });
 async function signIn(page, email, name, role) {
   await type(page, "E-mail or phone", email);
   await tap(page, "Send code");
-  await see(page, "your code is in the server's terminal");
+  await see(page, "We sent it to");
   await type(page, "6-digit code", app.server.codes.get(email));
   await tap(page, "Continue");
   await type(page, "Name", name);

@@ -1,4 +1,4 @@
-import { execFileSync } from "node:child_process";
+import { execSync } from "node:child_process";
 import { createHash } from "node:crypto";
 import { existsSync } from "node:fs";
 import { cp, mkdir, readFile, readdir, rename, rm, writeFile } from "node:fs/promises";
@@ -10,12 +10,12 @@ import zlib from "node:zlib";
 import { build } from "esbuild";
 
 import { buildRecipientPage } from "./build-recipient-page";
-import { iconsFor } from "./icon-font";
 
 const root = path.resolve(import.meta.dirname, "..");
 const at = (...parts: string[]) => path.join(root, ...parts);
 
 const MAP_WORKER = "maplibre-gl-worker.mjs";
+const WEB_EXPORT = ".expo/web-export";
 const NOT_AN_INPUT = /(^|\/)(node_modules|\.expo|ios|android|testing|access)(\/|$)|\.test\.tsx?$/;
 
 async function filesUnder(folder: string): Promise<string[]> {
@@ -29,7 +29,7 @@ async function filesUnder(folder: string): Promise<string[]> {
 
 /** Runs a step unless its output was made from these very inputs. */
 async function step(name: string, source: string, output: string, run: () => Promise<void>): Promise<void> {
-  const inputs = ["package.json", "apps/mobile/package.json", "scripts/build.ts", "scripts/icon-font.ts"];
+  const inputs = ["package.json", "apps/mobile/package.json", "scripts/build.ts"];
   inputs.push(...(await filesUnder("packages/contract")), ...(await filesUnder(source)));
   const hash = createHash("sha256");
   for (const file of inputs) hash.update(file).update(await readFile(at(file)));
@@ -57,11 +57,9 @@ async function buildServer(): Promise<void> {
     splitting: true,
     platform: "node",
     format: "esm",
-    target: "node20",
+    target: "node20.19",
     external: Object.keys(dependencies),
   });
-  await rm(at("dist/assets"), { recursive: true, force: true });
-  await cp(at("apps/server/assets"), at("dist/assets"), { recursive: true });
 }
 
 async function precompress(file: string): Promise<void> {
@@ -73,22 +71,29 @@ async function precompress(file: string): Promise<void> {
 }
 
 async function buildWebApp(): Promise<void> {
-  const staging = at("apps/mobile/.expo/web-export");
-  const { resolve } = createRequire(at("apps/mobile/package.json"));
-  const expo = resolve("expo/bin/cli");
-  execFileSync(process.execPath, [expo, "export", "--platform", "web", "--output-dir", staging, "--max-workers", "2"], {
+  execSync(`npx expo export --platform web --output-dir ${WEB_EXPORT} --max-workers 2`, {
     cwd: at("apps/mobile"),
-    env: { ...process.env, NODE_ENV: "production", EXPO_OFFLINE: "1", EXPO_NO_TELEMETRY: "1" },
+    env: {
+      ...process.env,
+      NODE_ENV: "production",
+      BUILD_TARGET: "web",
+      EXPO_OFFLINE: "1",
+      EXPO_NO_TELEMETRY: "1",
+      // https://docs.expo.dev/guides/tree-shaking/. The app's `sideEffects` field keeps its bare imports.
+      EXPO_UNSTABLE_METRO_OPTIMIZE_GRAPH: "1",
+      EXPO_UNSTABLE_TREE_SHAKING: "1",
+    },
     stdio: ["ignore", "pipe", "inherit"],
   });
+  const staging = at("apps/mobile", WEB_EXPORT);
+  const { resolve } = createRequire(at("apps/mobile/package.json"));
   await cp(resolve(`maplibre-gl/dist/${MAP_WORKER}`), path.join(staging, MAP_WORKER));
-  const files = (await readdir(staging, { recursive: true })).map((file) => path.join(staging, file));
-  const scripts = await Promise.all(files.filter((file) => file.endsWith(".js")).map((file) => readFile(file, "utf8")));
-  const { font, rules } = await iconsFor(scripts);
-  const page = path.join(staging, "index.html");
-  await writeFile(path.join(staging, "icons.woff2"), font);
-  await writeFile(page, (await readFile(page, "utf8")).replace("</head>", `<style>${rules}</style></head>`));
-  await Promise.all(files.filter((file) => /\.(m?js|css|html)$/.test(file)).map(precompress));
+  const files = await readdir(staging, { recursive: true });
+  // For the service worker, as the page does not name them.
+  const fonts = files.filter((file) => file.endsWith(".ttf")).map((file) => file.replaceAll(path.sep, "/"));
+  await writeFile(path.join(staging, "fonts.json"), JSON.stringify(fonts));
+  const compressible = files.filter((file) => /\.(m?js|css|html|ttf)$/.test(file));
+  await Promise.all(compressible.map((file) => precompress(path.join(staging, file))));
   await rm(at("dist/web"), { recursive: true, force: true });
   await mkdir(at("dist"), { recursive: true });
   await rename(staging, at("dist/web"));

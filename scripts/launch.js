@@ -7,10 +7,11 @@ import { existsSync, readFileSync, writeFileSync } from "node:fs";
 const typescript = (file) => ["--import", "tsx", file];
 const commands = {
   start: { needsBuild: true, entry: ["dist/cli.js", "serve"] },
-  dev: { needsBuild: true, half: ["server"], entry: typescript("scripts/dev.ts") },
-  demo: { needsBuild: true, entry: typescript("scripts/demo/index.ts") },
+  dev: { needsBuild: true, half: ["server"], entry: typescript("dev/index.ts") },
+  gateway: { entry: typescript("dev/gateway/main.ts") },
+  demo: { needsBuild: true, entry: typescript("dev/demo/index.ts") },
   bench: { needsBuild: true, entry: typescript("bench/run.ts") },
-  simulate: { entry: typescript("scripts/simulate.ts") },
+  simulate: { needsBuild: true, half: ["server"], entry: typescript("scripts/simulate.ts") },
   test: { entry: typescript("scripts/test.ts") },
 };
 

@@ -1,7 +1,15 @@
-const restrict = (files, patterns, ignores = []) => ({
+/** Beside the source, but no part of a release. */
+const testHelpers = ["apps/*/testing/**", "apps/server/{access,simulation,stored-data}/**"];
+
+const notShipped = {
+  regex: "^@(dev|tooling)/|^(@server|@|\\.\\.?)/(.*/)?(dev|tooling|testing|simulation|stored-data|e2e|bench)(/|$)",
+  message: "A release must work without dev tooling and test helpers.",
+};
+
+const restrict = (files, patterns) => ({
   files,
-  ignores: ["**/*.test.{ts,tsx}", ...ignores],
-  rules: { "no-restricted-imports": ["error", { patterns }] },
+  ignores: ["**/*.test.{ts,tsx}", ...testHelpers],
+  rules: { "no-restricted-imports": ["error", { patterns: [...patterns, notShipped] }] },
 });
 
 function featureRules(root, alias, order) {
@@ -26,6 +34,7 @@ export function importRules({ serverFeatures, appFeatures }) {
   const noFeatures = { regex: "/(features|app|build-app)(/|$)", message: "Shared code knows nothing of features." };
   return [
     restrict(["packages/contract/**"], [{ regex: "^(node:|@server/|@/)", message: "The contract does no I/O." }]),
+    restrict(["apps/mobile/**"], []),
     restrict(["apps/server/**", "apps/mobile/app/**"], [throughIndex]),
     restrict(
       ["apps/server/{adapters,http,lib}/**", "apps/mobile/{components,data,hooks,lib,platform,session}/**"],

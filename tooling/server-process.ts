@@ -3,7 +3,9 @@ import { once } from "node:events";
 import { createInterface } from "node:readline";
 import { fileURLToPath } from "node:url";
 
+import { sampleTownFile } from "@dev/sample-town";
 import { settingNames } from "@server/settings";
+import { startReceivers } from "@server/testing/receivers";
 
 const root = fileURLToPath(new URL("..", import.meta.url));
 
@@ -27,13 +29,13 @@ export interface ServerProcess {
   pid: number;
   /** Both streams so far. */
   output(): string;
-  /** The last sign-in code printed for each identifier. */
+  /** The last sign-in code sent to each identifier. */
   codes: Map<string, string>;
   stop(signal?: NodeJS.Signals): Promise<Exit>;
 }
 
 /** Only the given settings apply, whatever the caller's own environment holds. */
-function launch(words: string[], settings: Variables, { command = FROM_SOURCE, cwd = root }: Launch) {
+export function launch(words: string[], settings: Variables, { command = FROM_SOURCE, cwd = root }: Launch) {
   const [program = "", ...flags] = command;
   // An empty variable hides the same line of a developer's own .env, which may name real data.
   const blanks = cwd === root ? settingNames.map((name) => [name, settings[name] ?? ""]) : [];
@@ -53,14 +55,13 @@ function launch(words: string[], settings: Variables, { command = FROM_SOURCE, c
 export const runCommand = (words: string[], settings: Variables = {}, how: Launch = {}): Promise<Exit> =>
   launch(words, settings, how).exited;
 
-/** `tagalong serve` in a process of its own, on a free port. */
+/** `tagalong serve` in a process of its own, on a free port. It gets the sample town and senders, unless given others. */
 export async function startServerProcess(settings: Variables, how: Launch = {}): Promise<ServerProcess> {
-  const { child, exited, output } = launch(["serve"], settings, how);
-  const codes = new Map<string, string>();
+  const { codes, close, settings: senders } = await startReceivers();
+  const { child, exited, output } = launch(["serve"], { MAP_FILE: sampleTownFile, ...senders, ...settings }, how);
+  child.once("close", close);
   const url = await new Promise<string>((resolve, reject) => {
     createInterface({ input: child.stdout }).on("line", (line) => {
-      const [, identifier, code] = /^Sign-in code for (.+): (\d+)$/.exec(line) ?? [];
-      if (identifier && code) codes.set(identifier, code);
       const address = /^Tagalong is running at (\S+)/.exec(line)?.[1];
       if (address) resolve(address);
     });

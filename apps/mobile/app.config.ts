@@ -15,10 +15,10 @@ function check(isValid: boolean, rule: string): void {
   if (!isValid) throw new Error(`${rule}. Set it in apps/mobile/.env.local.`);
 }
 
-// Both Xcode and Gradle make a release's bundle with this command. The web's export needs no address.
-const isRelease = process.argv.includes("export:embed") && process.env.NODE_ENV === "production";
+// The web app needs no address: it calls the server that it came from.
+const isPhoneRelease = process.env.NODE_ENV === "production" && setting("BUILD_TARGET") !== "web";
 check(/^https?:\/\/[^/]/i.test(serverUrl), "SERVER_URL must be a URL such as https://example.com");
-check(!isRelease || /^https:/i.test(serverUrl), `A release build needs an https SERVER_URL, not ${serverUrl}`);
+check(!isPhoneRelease || /^https:/i.test(serverUrl), `A release build needs an https SERVER_URL, not ${serverUrl}`);
 check(/^[1-9]\d*$/.test(buildNumber), "BUILD_NUMBER must be a whole number from 1");
 check(["true", "false"].includes(iosPush), "IOS_PUSH must be true or false");
 const hasIosPush = iosPush === "true";
@@ -90,7 +90,6 @@ const config: ExpoConfig = {
   plugins: [
     // An app that is built with the iOS 27 SDK and has no scene is ended at launch.
     ["expo-build-properties", { ios: { enableSceneSupport: true } }],
-    "./plugins/with-background-start",
     [
       "expo-location",
       {

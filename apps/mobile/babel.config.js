@@ -1,7 +1,4 @@
-// Gives a browser only the Paper components that are used.
-const trimPaper = ["react-native-paper/babel", { mappings: require.resolve("./paper-mappings") }];
-
 module.exports = (api) => {
-  const isWeb = api.caller((caller) => caller?.platform === "web");
-  return { presets: ["babel-preset-expo"], plugins: isWeb && api.env("production") ? [trimPaper] : [] };
+  api.cache(true);
+  return { presets: ["babel-preset-expo"] };
 };

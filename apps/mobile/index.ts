@@ -5,7 +5,6 @@ import { registerRootComponent } from "expo";
 import { Root } from "@/app/root";
 
 import "@/app/background";
-import "@/platform/web-polyfills";
 import "@/platform/offline-start";
 
 registerRootComponent(Root);

@@ -20,7 +20,7 @@ const project = (platform) => ({
     // The source, as Metro takes it. The CommonJS build's worklets capture all of React Native.
     "^@gorhom/bottom-sheet$": "@gorhom/bottom-sheet/src",
   },
-  setupFiles: ["<rootDir>/testing/setup.ts"],
+  setupFiles: ["<rootDir>/testing/setup.ts", "<rootDir>/testing/expo-modules.ts"],
   transformIgnorePatterns: [`/node_modules/(?!(${untranspiled.join("|")}))`],
 });
 

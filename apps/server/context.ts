@@ -24,7 +24,8 @@ export interface Context {
   codeSender: CodeSender;
   maps: Maps;
   photoStore: PhotoStore;
-  push: PushChannel;
+  /** Only with a push vendor. */
+  push?: PushChannel;
   gateway: PaymentGateway;
 }
 

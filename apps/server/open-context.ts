@@ -5,7 +5,7 @@ import { createLog } from "./adapters/log";
 import { type MapsOptions, openMaps } from "./adapters/maps";
 import { openGateway } from "./adapters/payment-gateway";
 import { openPhotoStore } from "./adapters/photo-store";
-import { createLocalPushChannel } from "./adapters/push-channel";
+import { webhookPushChannel } from "./adapters/push-channel";
 import { createSenders } from "./adapters/senders";
 import type { Context } from "./context";
 import { prepareDataFolder } from "./lib/data-folder";
@@ -19,7 +19,7 @@ export const mapOptionsOf = (settings: Settings): MapsOptions => ({
   styleUrl: settings.MAP_STYLE_URL,
 });
 
-/** The one place that builds the adapters. Tests and benchmarks replace some through `given`. */
+/** The one place that builds the adapters, but for those that are `given`. */
 export async function openContext(settings: Settings, given: Partial<Context> = {}): Promise<Context> {
   await prepareDataFolder(settings.DATA_DIR);
   const log = given.log ?? createLog(settings.LOG_LEVEL);
@@ -27,21 +27,20 @@ export async function openContext(settings: Settings, given: Partial<Context> = 
   const db = await openDatabase({ databaseUrl: settings.DATABASE_URL, dataDir: settings.DATA_DIR }, faults.onFault);
   try {
     await migrate(db);
-    const clock = given.clock ?? systemClock;
     const senders = given.senders ?? createSenders(settings);
     return {
       settings,
       publicUrl: settings.PUBLIC_URL ?? `http://${settings.HOST}:${settings.PORT}`,
       db,
       checkDatabase: () => faults.check(db),
-      clock,
+      clock: systemClock,
       log,
       senders,
       codeSender: createCodeSender(senders),
       maps: given.maps ?? (await openMaps({ ...mapOptionsOf(settings), onProgress: console.log })),
       photoStore: openPhotoStore(settings),
-      push: createLocalPushChannel(senders),
-      gateway: openGateway(db, clock),
+      push: settings.PUSH_WEBHOOK_URL ? webhookPushChannel(settings.PUSH_WEBHOOK_URL) : undefined,
+      gateway: openGateway(settings),
       ...given,
     };
   } catch (error) {

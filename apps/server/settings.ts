@@ -12,6 +12,7 @@ const webUrl = url(/^https?$/, "https://example.com");
 const withoutPassword = (schema: z.ZodURL) =>
   schema.refine((address) => !/^\w+:\/\/[^/?#]*@/.test(address), "must not hold a user name or password");
 const shownUrl = withoutPassword(webUrl);
+const baseUrl = shownUrl.transform((address) => address.replace(/\/+$/, ""));
 const wholeNumber = (min: number, max: number) =>
   z
     .string()
@@ -33,7 +34,7 @@ const addressList = z
 const environmentSchema = z.object({
   PORT: wholeNumber(0, 65_535).default(3000),
   HOST: z.string().default("127.0.0.1"),
-  PUBLIC_URL: shownUrl.transform((address) => address.replace(/\/+$/, "")).optional(),
+  PUBLIC_URL: baseUrl.optional(),
   DATA_DIR: z
     .string()
     .regex(/^(?!~|\$)/, "must be written out, as only a shell expands ~ and $NAME")
@@ -47,9 +48,15 @@ const environmentSchema = z.object({
   VALHALLA_URL: webUrl.optional(),
   PHOTON_URL: webUrl.optional(),
   MAP_STYLE_URL: shownUrl.optional(),
+  PAYMENT_GATEWAY_URL: baseUrl.optional(),
+  PAYMENT_GATEWAY_KEY: z
+    .string()
+    .regex(/^[!-~]+$/, "must be ASCII, with no spaces")
+    .optional(),
   SMTP_URL: url(/^smtps?$/, "smtps://user:password@host").optional(),
   MAIL_FROM: z.string().default("Tagalong <tagalong@localhost>"),
   SMS_WEBHOOK_URL: webUrl.optional(),
+  PUSH_WEBHOOK_URL: webUrl.optional(),
   PHONE_REGION: z
     .string()
     .toUpperCase()
@@ -101,6 +108,9 @@ export function readSettings(environment: Record<string, string | undefined>): S
   if (error) throw new SetupError(error.issues.map(({ path, message }) => `${path.join()}: ${message}`).join("\n"));
   if (data.S3_URL && !(data.S3_ACCESS_KEY_ID && data.S3_SECRET_ACCESS_KEY)) {
     throw new SetupError("S3_URL: needs S3_ACCESS_KEY_ID and S3_SECRET_ACCESS_KEY too");
+  }
+  if (data.PAYMENT_GATEWAY_URL && !data.PAYMENT_GATEWAY_KEY) {
+    throw new SetupError("PAYMENT_GATEWAY_URL: needs PAYMENT_GATEWAY_KEY too");
   }
   if (data.SUPPORT_CONTACT && !supportUrl(data.SUPPORT_CONTACT, data.PHONE_REGION)) {
     throw new SetupError("SUPPORT_CONTACT: must be an e-mail address, a phone number or a URL");

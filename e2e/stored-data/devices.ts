@@ -13,7 +13,7 @@ async function signIn(app: App, { identifier }: TestUser, options?: PageOptions)
   const page = await openOnTheRoad(app, null, "", options);
   await type(page, "E-mail or phone", identifier);
   await tap(page, "Send code");
-  await see(page, "your code is in the server's terminal");
+  await see(page, "We sent it to");
   await type(page, "6-digit code", `${app.server.codes.get(identifier)}`);
   await tap(page, "Continue");
   await page.getByRole("tab", { name: "Home" }).waitFor();

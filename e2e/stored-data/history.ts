@@ -2,7 +2,7 @@ import { vi } from "vitest";
 
 import * as api from "@tagalong/contract";
 
-import { GatewayTimeout } from "@server/adapters/payment-gateway";
+import { GatewayUnavailableError } from "@server/adapters/payment-gateway";
 import { type TestServer, deliveryIn, letTimePass, samplePhoto, signUpTraveler } from "@server/testing";
 import { signIn } from "@server/testing/remote";
 
@@ -109,7 +109,7 @@ export async function playHistory(server: TestServer) {
   await add("inTransit", "in_transit");
   await server.runDueWork();
 
-  const outage = vi.spyOn(server.context.gateway, "requestPayout").mockRejectedValue(new GatewayTimeout());
+  const outage = vi.spyOn(server.context.gateway, "requestPayout").mockRejectedValue(new GatewayUnavailableError());
   await traveler.call(api.requestPayout, { body: { amountCents: 200 } });
   outage.mockRestore();
   return { users, deliveries };

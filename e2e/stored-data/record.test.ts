@@ -8,6 +8,7 @@ import { afterAll, beforeAll, describe, expect, test } from "vitest";
 
 import { DAY } from "@tagalong/contract";
 
+import { sampleTownFile } from "@dev/sample-town";
 import { TestClock, auditProblems } from "@server/testing";
 import { runCommand } from "@tooling/server-process";
 
@@ -31,7 +32,7 @@ describe.runIf(target)("recording what this release stores", () => {
   }
 
   // Declared before the app's hooks, so that these run while its server is stopped.
-  beforeAll(() => run("map", "import", "apps/server/assets/sample-town.osm.pbf"));
+  beforeAll(() => run("map", "import", sampleTownFile));
   afterAll(async () => {
     await run("backup", join(work, "backup"));
     await pack("backup");

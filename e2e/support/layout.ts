@@ -72,8 +72,8 @@ export const doubleText = (page: Page): Promise<void> =>
         for (; fiber && !scale; fiber = fiber.return) {
           scale = fiber.memoizedProps?.allowFontScaling === false ? 1 : fiber.memoizedProps?.maxFontSizeMultiplier;
         }
-        const { fontSize, lineHeight, fontFamily } = getComputedStyle(element);
-        scale ??= fontFamily === "icons" ? 1 : 2;
+        const { fontSize, lineHeight } = getComputedStyle(element);
+        scale ??= 2;
         return { element, fontSize: parseFloat(fontSize) * scale, lineHeight: parseFloat(lineHeight) * scale };
       });
     for (const { element, fontSize, lineHeight } of sizes) {

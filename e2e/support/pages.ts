@@ -20,10 +20,16 @@ export interface PageOptions extends BrowserContextOptions {
 const BROWSER_NOISE =
   /^Failed to load resource: (net::|.* status of (4\d\d|50[234]))|GL Driver Message|software WebGL|blocked by Playwright/;
 
+// react-native-web's answers when Paper, the toasts and the action sheet ask for what only a phone has.
+const PHONE_ONLY_NOISE =
+  /^(Animated: `useNativeDriver` is not supported because the native animated module is missing\.|BackHandler is not supported on web and should not be used\.$)/;
+
+const isNoise = (text: string): boolean => BROWSER_NOISE.test(text) || PHONE_ONLY_NOISE.test(text);
+
 export function watchConsole(page: Page, report: (problem: string) => void): void {
   page.on("pageerror", (error) => report(`uncaught: ${error.stack || error}`));
   page.on("console", (message) => {
-    const isProblem = ["error", "warning"].includes(message.type()) && !BROWSER_NOISE.test(message.text());
+    const isProblem = ["error", "warning"].includes(message.type()) && !isNoise(message.text());
     if (isProblem) report(`${message.type()}: ${message.text()}`);
   });
 }

@@ -33,7 +33,6 @@ export async function nextStep(page: Page, step: number): Promise<void> {
 /** From the last step of New Request. */
 export async function payWith(page: Page, card = "4242"): Promise<void> {
   await tap(page, "Pay");
-  await tap(page, "More test cards");
   await page.getByRole("radio", { name: card }).click();
   await tap(page, /^Pay \$/);
 }

@@ -1,4 +1,4 @@
-import { Suspense, useEffect } from "react";
+import { Suspense, useEffect, useMemo } from "react";
 import { useColorScheme } from "react-native";
 import { PaperProvider } from "react-native-paper";
 import { SafeAreaProvider } from "react-native-safe-area-context";
@@ -9,7 +9,7 @@ import { StatusBar } from "expo-status-bar";
 
 import { CrashBoundary } from "@/components/screens/crash-boundary";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
-import { PaperIcon } from "@/components/ui/paper-icon";
+import { usePaperIcon } from "@/components/ui/paper-icon";
 import { Viewfinder } from "@/components/ui/photo/viewfinder";
 import { Splash } from "@/components/ui/splash";
 import { Toasts } from "@/components/ui/toasts";
@@ -40,10 +40,10 @@ function Gate() {
   );
 }
 
-const paperSettings = { icon: PaperIcon };
-
 export function Root() {
   const theme = useColorScheme() === "dark" ? darkTheme : lightTheme;
+  const icon = usePaperIcon();
+  const paperSettings = useMemo(() => ({ icon }), [icon]);
   useEffect(() => void restoreSession(), []);
   useEffect(() => watchNetwork(), []);
   useEffect(() => watchAppFocus(), []);

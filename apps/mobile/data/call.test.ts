@@ -11,7 +11,6 @@ import { keychain } from "@/testing/keychain";
 import { call } from "./call";
 import { sendChange } from "./send-change";
 
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
 jest.mock("expo-network", () => ({ getNetworkStateAsync: async () => ({ isConnected: mockIsConnected }) }));
 
 let mockIsConnected;

@@ -10,7 +10,6 @@ import { endSession, startSession } from "@/session";
 
 import { sendChange } from "./send-change";
 
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
 jest.mock("expo-network", () => ({ getNetworkStateAsync: async () => ({ isConnected: mockIsConnected }) }));
 
 /** Each key that the server carried out, with what the device had stored when it arrived. */

@@ -6,8 +6,6 @@ import { toast } from "@/lib/toast";
 import { ApiError } from "./errors";
 import { useChange } from "./use-change";
 
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
-
 const client = new QueryClient({ defaultOptions: { mutations: { gcTime: Infinity } } });
 const wrapper = ({ children }) => <QueryClientProvider client={client}>{children}</QueryClientProvider>;
 

@@ -5,7 +5,6 @@ import { queryClient } from "@/lib/react-query";
 import { keys } from "./keys";
 import { watchForWithdrawals } from "./watch-withdrawals";
 
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
 jest.mock("expo-image", () => ({ Image: { clearDiskCache: jest.fn(), clearMemoryCache: jest.fn() } }));
 
 const place = { lat: 39, lng: -98, label: "Sample Street" };

@@ -7,8 +7,6 @@ import { dropArrivedInput, openForms } from "@/data/kept-input";
 
 import { useKeptInput } from "./use-kept-input";
 
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
-
 beforeEach(() => AsyncStorage.clear());
 
 /** A restart runs no clean-up, so an earlier form is left mounted. */

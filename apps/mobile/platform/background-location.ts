@@ -54,7 +54,7 @@ export async function requestLocationAccess(): Promise<LocationAccess> {
 }
 
 /** Call it as the bundle loads: the system wakes the task with no screen, and drops one that is not defined by then. */
-export function receiveFixes(receive: (fixes: Fix[], spacingMs?: number) => Promise<void>): void {
+export function receiveFixes(receive: (fixes: Fix[]) => Promise<void>): void {
   TaskManager.defineTask<{ locations: Location.LocationObject[] } | null>(TASK, ({ data }) =>
     receive(data?.locations.map(toFix) ?? []),
   );

@@ -1,9 +1,8 @@
-import { PING_INTERVAL_MS, SECOND } from "@tagalong/contract";
+import { PING_INTERVAL_MS } from "@tagalong/contract";
 
 import type { LocationAccess } from "./location-access";
 import type { Fix, PositionError } from "./position-fix";
 import { currentFix, isApproximate, positionPermission, watchFixes } from "./position.web";
-import { usePretendPosition } from "./pretend-position";
 
 export const openLocationSettings: ((access?: LocationAccess) => void) | undefined = undefined;
 
@@ -22,7 +21,7 @@ export async function requestLocationAccess(): Promise<LocationAccess> {
   );
 }
 
-type Receiver = (fixes: Fix[], spacingMs?: number) => Promise<void>;
+type Receiver = (fixes: Fix[]) => Promise<void>;
 let receiver: Receiver | undefined;
 let latest: Fix | undefined;
 let stop: (() => void) | undefined;
@@ -31,13 +30,7 @@ export function receiveFixes(receive: Receiver): void {
   receiver = receive;
 }
 
-/** A pretend drive is sped up, so its pings are too, and its arrival always counts. */
-function pretendSpacingMs(): number | undefined {
-  const { point, driving } = usePretendPosition.getState();
-  return driving ? SECOND : point ? 0 : undefined;
-}
-
-const reportNow = (fix: Fix) => receiver?.([{ ...fix, recordedAt: new Date().toISOString() }], pretendSpacingMs());
+const reportNow = (fix: Fix) => receiver?.([{ ...fix, recordedAt: new Date().toISOString() }]);
 
 /** A repeat starts afresh, since a watcher that was refused once stays silent. */
 export async function startFixes(): Promise<void> {

@@ -2,9 +2,6 @@ import * as Location from "expo-location";
 
 import { FIX_TIMEOUT_MS, type Fix, PositionError, type PositionPermission, toFix } from "./position-fix";
 
-/** Only a browser offers a pretend position. */
-export const supportsPretending: boolean = false;
-
 function readFix(mayShowUserSettingsDialog: boolean): Promise<Fix> {
   return new Promise((resolve, reject) => {
     const giveUp = () => reject(new PositionError("unavailable"));

@@ -1,15 +1,8 @@
-import { type Point, SECOND, isTooRough } from "@tagalong/contract";
+import { SECOND, isTooRough } from "@tagalong/contract";
 
 import { FIX_TIMEOUT_MS, type Fix, PositionError, type PositionPermission, toFix } from "./position-fix";
-import { usePretendPosition } from "./pretend-position";
-
-export const supportsPretending: boolean = true;
-
-const pretendPoint = (): Point | null => usePretendPosition.getState().point;
-const pretendFix = (point: Point): Fix => ({ ...point, accuracyM: 5, recordedAt: new Date().toISOString() });
 
 export async function positionPermission(): Promise<PositionPermission> {
-  if (pretendPoint()) return "granted";
   const { state } = await navigator.permissions.query({ name: "geolocation" });
   return state === "prompt" ? "undetermined" : state;
 }
@@ -26,10 +19,7 @@ const readFix = (timeout: number): Promise<Fix> =>
   );
 
 /** Only for a tap: it asks for permission if it has to. */
-export async function currentFix(): Promise<Fix> {
-  const point = pretendPoint();
-  return point ? pretendFix(point) : readFix(FIX_TIMEOUT_MS);
-}
+export const currentFix = (): Promise<Fix> => readFix(FIX_TIMEOUT_MS);
 
 export async function fixWithoutAsking(): Promise<Fix> {
   if ((await positionPermission()) !== "granted") throw new PositionError("denied");
@@ -38,33 +28,14 @@ export async function fixWithoutAsking(): Promise<Fix> {
 
 /** A browser shows this only in its fixes. A rough one comes at once, so the wait is short. Needs permission. */
 export async function isApproximate(): Promise<boolean> {
-  if (pretendPoint()) return false;
   if (!newest || isTooRough(newest)) await readFix(SECOND).catch(() => undefined);
   return newest !== undefined && isTooRough(newest);
 }
 
 /** Fixes while the page is open; none without permission. Returns the way to stop. */
 export function watchFixes(onFix: (fix: Fix) => void): () => void {
-  let watch: number | undefined;
-  const stopReal = () => {
-    if (watch !== undefined) navigator.geolocation.clearWatch(watch);
-    watch = undefined;
-  };
-  const follow = () => {
-    const point = pretendPoint();
-    if (point) {
-      stopReal();
-      onFix(pretendFix(point));
-    } else {
-      watch ??= navigator.geolocation.watchPosition((reading) => onFix((newest = toFix(reading))), null, {
-        enableHighAccuracy: true,
-      });
-    }
-  };
-  const stopPretend = usePretendPosition.subscribe(follow);
-  follow();
-  return () => {
-    stopPretend();
-    stopReal();
-  };
+  const watch = navigator.geolocation.watchPosition((reading) => onFix((newest = toFix(reading))), null, {
+    enableHighAccuracy: true,
+  });
+  return () => navigator.geolocation.clearWatch(watch);
 }

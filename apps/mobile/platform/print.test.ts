@@ -1,11 +1,11 @@
-import ExpoPrint from "expo-print/build/ExponentPrint";
+import { printAsync } from "expo-print";
 import { shareAsync } from "expo-sharing";
 
 import { printPage, savePage } from "./print";
 
-// The native half of expo-print, after its ExpoPrintWithPrinter.swift.
-jest.mock("expo-print/build/ExponentPrint", () => ({
-  print: jest.fn(),
+// It fails with the codes of its ExpoPrintWithPrinter.swift.
+jest.mock("expo-print", () => ({
+  printAsync: jest.fn(),
   printToFileAsync: async () => ({ uri: "file:///cache/Print/random.pdf" }),
 }));
 jest.mock("expo-sharing", () => ({ shareAsync: jest.fn() }));
@@ -19,10 +19,10 @@ jest.mock("expo-file-system", () => ({
 }));
 
 test("closing the print dialog is no failure, and a broken print is one", async () => {
-  ExpoPrint.print.mockRejectedValueOnce({ code: "ERR_PRINT_INCOMPLETE" });
+  printAsync.mockRejectedValueOnce({ code: "ERR_PRINT_INCOMPLETE" });
   await printPage("<p>Sample</p>");
-  expect(ExpoPrint.print).toHaveBeenCalledWith({ html: "<p>Sample</p>" });
-  ExpoPrint.print.mockRejectedValueOnce({ code: "ERR_PRINTING_JOB_FAILED" });
+  expect(printAsync).toHaveBeenCalledWith({ html: "<p>Sample</p>" });
+  printAsync.mockRejectedValueOnce({ code: "ERR_PRINTING_JOB_FAILED" });
   await expect(printPage("<p>Sample</p>")).rejects.toEqual({ code: "ERR_PRINTING_JOB_FAILED" });
 });
 

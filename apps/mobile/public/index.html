@@ -8,11 +8,6 @@
     />
     <title>Tagalong</title>
     <style>
-      @font-face {
-        font-family: icons;
-        src: url("/app/icons.woff2");
-        font-display: block;
-      }
       :root {
         color-scheme: light dark;
         background: light-dark(#fcfbff, #121418);
@@ -42,8 +37,6 @@
     </style>
   </head>
   <body>
-    <!-- Using the icon font here fetches it beside the script, while the connection is known to be up. -->
-    <span aria-hidden="true" style="position: absolute; visibility: hidden; font-family: icons">&#xf02d6;</span>
     <noscript>Tagalong needs JavaScript.</noscript>
     <div id="root"></div>
   </body>

@@ -9,7 +9,9 @@ async function keepPage(response) {
   const cache = await caches.open(CACHE);
   if (html === (await (await cache.match(PAGE))?.text())) return;
 
-  const files = [...new Set(html.match(new RegExp(`(?<=")${PAGE}[^"]+`, "g")))];
+  const linked = new Set(html.match(new RegExp(`(?<=")${PAGE}[^"]+`, "g")));
+  const fonts = await (await fetch(`${PAGE}fonts.json`)).json();
+  const files = [...linked, ...fonts.map((font) => PAGE + font)];
   await cache.addAll(files);
   await cache.put(PAGE, response);
   const stale = (await cache.keys()).filter(({ url }) => ![PAGE, ...files].includes(new URL(url).pathname));

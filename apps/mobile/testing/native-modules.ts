@@ -13,14 +13,11 @@ jest.mock("react-native-maps", () => ({
   Polyline: "Line",
 }));
 jest.mock("expo", () => ({ ...jest.requireActual("expo"), isRunningInExpoGo: () => false }));
-jest.mock("expo-font", () => ({ isLoaded: () => true }));
+jest.mock("expo-font", () => ({ isLoaded: () => true, useFonts: () => [true, null] }));
 jest.mock("expo-network", () => ({
   getNetworkStateAsync: async () => ({ isConnected: true }),
   addNetworkStateListener: () => ({ remove() {} }),
 }));
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("./keychain").keychain);
-jest.mock("expo-location/build/ExpoLocation", () => jest.requireActual("./phone-location").nativeLocation);
-jest.mock("expo-task-manager/build/ExpoTaskManager", () => jest.requireActual("./phone-location").nativeTaskManager);
 jest.mock("expo-image-manipulator", () => jest.requireActual("./pictures").imageManipulator);
 jest.mock("expo-camera", () => {
   const { useEffect, useImperativeHandle } = jest.requireActual("react");
@@ -31,21 +28,3 @@ jest.mock("expo-camera", () => {
   }
   return { CameraView, Camera: { requestCameraPermissionsAsync: async () => ({ granted: true }) } };
 });
-
-for (const name of [
-  "NotificationsEmitterModule",
-  "NotificationsHandlerModule",
-  "NotificationPermissionsModule",
-  "NotificationScheduler",
-  "NotificationPresenterModule",
-  "NotificationChannelManager",
-  "NotificationChannelGroupManager",
-  "TopicSubscriptionModule",
-  "PushTokenManager",
-  "ServerRegistrationModule",
-]) {
-  jest.doMock(`expo-notifications/build/${name}`, () => ({
-    __esModule: true,
-    default: jest.requireActual("./notification-centre").centre,
-  }));
-}

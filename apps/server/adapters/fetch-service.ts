@@ -15,3 +15,20 @@ export function fetchService(address: string | URL, options: Options = {}): Prom
   }
   return fetch(url, { redirect: "error", ...options, headers });
 }
+
+/** Resolves to the text of a 2xx answer. Rejects for any other, and once the deadline has passed. */
+export async function postJson(
+  address: string,
+  body: object,
+  { headers, deadlineMs }: Pick<Options, "headers"> & { deadlineMs: number },
+): Promise<string> {
+  const response = await fetchService(address, {
+    method: "POST",
+    headers: { "content-type": "application/json", ...headers },
+    body: JSON.stringify(body),
+    signal: AbortSignal.timeout(deadlineMs),
+  });
+  const answer = await response.text();
+  if (!response.ok) throw new Error(`${new URL(address).host} answered ${response.status}`);
+  return answer;
+}

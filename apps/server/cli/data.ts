@@ -34,7 +34,7 @@ export async function restoreBackup(settings: Settings, path: string, options: R
   await prepareDataFolder(settings.DATA_DIR);
   await withData(settings, (data) => restore(data, folder, manifest, options));
   console.log(`Restored ${describeContents(manifest)}, to ${placeOfData(settings)}\n${describeMap(manifest)}`);
-  if (!manifest.map?.isSampleTown) console.log("A backup holds no map: import yours again if this DATA_DIR is new.");
+  console.log("A backup holds no map: import yours again if this DATA_DIR is new.");
 }
 
 export async function adoptPhotos(settings: Settings): Promise<void> {

@@ -16,16 +16,12 @@ function describeData({ context: { settings }, isNew }: RunningServer): string {
 async function welcome(server: RunningServer): Promise<string> {
   const { context, address, metricsAddress } = server;
   const { OPERATORS, PUBLIC_URL } = context.settings;
-  const { name, isSampleTown } = context.maps.info;
   const notes = [
     PUBLIC_URL && `It is reached as ${PUBLIC_URL}`,
     envFile && `Settings were read from ${envFile}`,
     describeData(server),
     await noteMissingSenders(context),
-    "To be both Shipper and Traveler, sign in to a second account in a private window.",
-    isSampleTown
-      ? "The map is a made-up sample town. For your own area, set MAP_FILE to an .osm.pbf file."
-      : `The map is ${name}.`,
+    `The map is ${context.maps.info.name}.`,
     OPERATORS.length === 0 && "Nobody can settle disputes yet. Name an operator with OPERATORS=you@example.com",
     metricsAddress && `Metrics are at ${metricsAddress}/metrics`,
   ];

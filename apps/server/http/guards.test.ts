@@ -61,7 +61,7 @@ describe("the rate limit", () => {
 
 test("an overloaded server refuses at once, stays healthy, and recovers", async () => {
   const held = [];
-  const codeSender = { send: () => new Promise((resolve) => held.push(() => resolve("email"))) };
+  const codeSender = { kinds: ["email"], send: () => new Promise((resolve) => held.push(resolve)) };
   const client = createTestClient(await appWith({ MAX_CONCURRENT_REQUESTS: "2" }, { codeSender }));
   const slow = ["a", "b"].map((name) => client.call(requestCode, { body: { identifier: `${name}@example.com` } }));
   await vi.waitUntil(() => held.length === 2, 60_000);

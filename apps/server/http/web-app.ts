@@ -4,7 +4,7 @@ import fastifyStatic from "@fastify/static";
 import type { FastifyInstance } from "fastify";
 
 import type { Context } from "@server/context";
-import { webAppPath } from "@server/lib/asset-path";
+import { builtPath } from "@server/lib/built-path";
 
 /** For a content policy. Another style can name any hosts for its tiles, sprites and glyphs. */
 export const mapHostsOf = (mapStyleUrl: string | undefined): string =>
@@ -29,7 +29,12 @@ function contentPolicy(mapStyleUrl: string | undefined): string {
 export async function serveWebApp(app: FastifyInstance, { settings }: Context): Promise<void> {
   const policy = contentPolicy(settings.MAP_STYLE_URL);
   const hidden = { schema: { hide: true } };
-  await app.register(fastifyStatic, { root: webAppPath, serve: false, preCompressed: true, suppressWarning: true });
+  await app.register(fastifyStatic, {
+    root: builtPath("web"),
+    serve: false,
+    preCompressed: true,
+    suppressWarning: true,
+  });
 
   for (const path of ["/", "/app"]) app.get(path, hidden, (_request, reply) => reply.redirect("/app/"));
 

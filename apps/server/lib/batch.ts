@@ -1,5 +1,3 @@
-import { pace } from "./pace";
-
 interface Waiter<In, Out> {
   input: In;
   resolve(output: Out): void;
@@ -35,7 +33,8 @@ export function batched<In, Out>(
       waiting.push({ input, resolve, reject });
       if (running < maxRunning) {
         running += 1;
-        pace.nextTurn(drain);
+        // By then, all that has arrived has been read.
+        setImmediate(drain);
       }
     });
 }

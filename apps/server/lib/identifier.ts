@@ -2,7 +2,7 @@ import type { CountryCode } from "libphonenumber-js";
 import * as z from "zod";
 
 import type { IdentifierKind } from "@tagalong/contract";
-import { bareOf, parsePhone } from "@tagalong/contract/src/phones";
+import { bareOf, parsePhone } from "@tagalong/contract/phones";
 
 export interface Identifier {
   kind: IdentifierKind;

@@ -1,9 +1,10 @@
+import { setTimeout as sleep } from "node:timers/promises";
+
 import type { Kysely, Transaction } from "kysely";
 import pMap from "p-map";
 
 import { batched } from "./batch";
 import { createLanes } from "./lanes";
-import { pace } from "./pace";
 
 export const MAX_SHARERS = 16;
 
@@ -93,7 +94,7 @@ export function shareTransactions<Tables>(db: Kysely<Tables>): InSharedTransacti
     const tryTogether = () =>
       together(sharers)
         .catch(() => undefined)
-        .finally(() => pace.rest(REST_MS));
+        .finally(() => sleep(REST_MS));
     const values = sharers.length > 1 ? await oneAtATime(undefined, tryTogether) : undefined;
     async function settle(piece: Piece): Promise<PromiseSettledResult<unknown>> {
       if (values && sharers.includes(piece)) return { status: "fulfilled", value: values[sharers.indexOf(piece)] };

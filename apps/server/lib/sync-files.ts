@@ -1,4 +1,4 @@
-import { closeSync, fsyncSync, openSync } from "node:fs";
+import { closeSync, fsyncSync, openSync, statSync } from "node:fs";
 import { open, readdir } from "node:fs/promises";
 import { join } from "node:path";
 
@@ -17,9 +17,11 @@ export async function syncFolder(folder: string): Promise<void> {
   if (syncsFolders) await sync(folder, "r");
 }
 
-export function syncFolderBlocking(folder: string): void {
-  if (!syncsFolders) return;
-  const descriptor = openSync(folder, "r");
+/** For a file or a folder. */
+export function syncBlocking(path: string): void {
+  const isFolder = statSync(path).isDirectory();
+  if (isFolder && !syncsFolders) return;
+  const descriptor = openSync(path, isFolder ? "r" : "r+");
   try {
     fsyncSync(descriptor);
   } finally {

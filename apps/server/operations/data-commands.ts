@@ -7,7 +7,7 @@ import {
   openDatabase,
   refuseNewerData,
 } from "@server/adapters/database";
-import { type PaymentGateway, openGateway } from "@server/adapters/payment-gateway";
+import { openGateway } from "@server/adapters/payment-gateway";
 import { type PhotoStore, openPhotoStore } from "@server/adapters/photo-store";
 import { runAudit } from "@server/features/audit";
 import { SetupError } from "@server/lib/errors";
@@ -19,7 +19,7 @@ import { type BackupOptions, backUp } from "./backup/back-up";
 export interface Data {
   db: Database;
   photoStore: PhotoStore;
-  gateway: PaymentGateway;
+  settings: Settings;
   clock: Clock;
 }
 
@@ -37,7 +37,7 @@ async function audit(data: Data): Promise<Outcome> {
       "This data is from an earlier release. Start the server once to upgrade it, and audit it then.",
     );
   }
-  const { ok, counts, checks } = await runAudit(data);
+  const { ok, counts, checks } = await runAudit({ db: data.db, gateway: openGateway(data.settings) });
   const findings = checks.flatMap(({ name, problemCount, problems }) => [
     problemCount === 0 ? `ok      ${name}` : `FAILED  ${name} (${problemCount})`,
     ...problems.map((problem) => `          ${problem}`),
@@ -54,12 +54,7 @@ export async function runDataCommand(data: Data, command: DataCommand): Promise<
 /** Opens the data as it is, with no migration and no map. */
 export async function withData<Result>(settings: Settings, work: (data: Data) => Promise<Result>): Promise<Result> {
   const db = await openDatabase({ databaseUrl: settings.DATABASE_URL, dataDir: settings.DATA_DIR });
-  return work({
-    db,
-    photoStore: openPhotoStore(settings),
-    gateway: openGateway(db, systemClock),
-    clock: systemClock,
-  }).finally(() => db.destroy());
+  return work({ db, photoStore: openPhotoStore(settings), settings, clock: systemClock }).finally(() => db.destroy());
 }
 
 export const placeOfData = ({ DATABASE_URL, DATA_DIR }: Settings): string =>

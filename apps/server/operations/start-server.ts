@@ -7,14 +7,14 @@ import { startDueWork } from "@server/due-work";
 import { dueTasks } from "@server/features";
 import { drain } from "@server/http/drain";
 import { listen, listenOn } from "@server/http/listen";
-import { SetupError } from "@server/lib/errors";
 import { closeContext, openContext } from "@server/open-context";
 import type { Settings } from "@server/settings";
 
 import { openAdminSocket } from "./admin-socket";
-import { checkMap } from "./installation/check-map";
+import { checkGateway } from "./installation/check-gateway";
 import { checkPhotoStore } from "./installation/check-photos";
-import { readFact } from "./installation/facts";
+import { checkSettings } from "./installation/check-settings";
+import { readFact, writeFact } from "./installation/facts";
 import { createMetrics } from "./metrics";
 
 export interface RunningServer {
@@ -41,11 +41,7 @@ async function isUnused({ db }: Context): Promise<boolean> {
 }
 
 export async function startServer(settings: Settings): Promise<RunningServer> {
-  if (settings.TRUSTED_PROXIES && !settings.PUBLIC_URL) {
-    throw new SetupError(
-      "PUBLIC_URL: needed with TRUSTED_PROXIES, or tracking links would lead nowhere. Set it to the proxy's public address, such as https://example.com",
-    );
-  }
+  checkSettings(settings);
   const context = await openContext(settings);
   const isEmbedded = !settings.DATABASE_URL;
   const stops: (() => Promise<unknown>)[] = [];
@@ -56,8 +52,9 @@ export async function startServer(settings: Settings): Promise<RunningServer> {
 
   try {
     const isNew = await isUnused(context);
+    await checkGateway(context);
     await checkPhotoStore(context);
-    await checkMap(context);
+    await writeFact(context.db, "map", { name: context.maps.info.name });
     const { METRICS_HOST, METRICS_PORT } = settings;
     const metrics = METRICS_PORT === undefined ? undefined : createMetrics(context);
     const app = await buildApp(context, { onAnswered: metrics?.onAnswered });

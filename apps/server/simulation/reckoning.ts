@@ -1,7 +1,5 @@
-import type { Database } from "@server/adapters/database";
-import { gatewayRecords } from "@server/adapters/payment-gateway";
-
 import type { Cast } from "./cast";
+import type { World } from "./world";
 
 function totalsOf(amounts: [key: string | undefined, cents: number][]): (key: string) => number {
   const totals = new Map<string | undefined, number>();
@@ -10,13 +8,9 @@ function totalsOf(amounts: [key: string | undefined, cents: number][]): (key: st
 }
 
 /** Once all is quiet: compares what the gateway really moved, and what wallets show, with what the actors expect. */
-export async function reckon(db: Database, { members, expected, payouts }: Cast): Promise<string[]> {
-  const holds = await gatewayRecords(db).selectFrom("gateway.holds").selectAll().execute();
-  const sent = await gatewayRecords(db)
-    .selectFrom("gateway.payouts")
-    .selectAll()
-    .where("failsAt", "is", null)
-    .execute();
+export async function reckon({ db, gatewayRecords }: World, { members, expected, payouts }: Cast): Promise<string[]> {
+  const holds = [...gatewayRecords.holds.values()];
+  const sent = [...gatewayRecords.payouts.values()].filter(({ failsAt }) => !failsAt);
   const wallets = await db.selectFrom("wallets").selectAll().execute();
   const deliveries = await db
     .selectFrom("deliveries")
@@ -33,13 +27,15 @@ export async function reckon(db: Database, { members, expected, payouts }: Cast)
     return travelerGetsCents - (lostExtras.has(id) ? extraCents : 0);
   }
   const captured = holds.filter(({ status }) => status === "captured");
-  const chargedFor = totalsOf(captured.map((hold) => [hold.reference, hold.capturedCents - hold.refundedCents]));
+  const chargedFor = totalsOf(captured.map((hold) => [hold.deliveryId, hold.capturedCents - hold.refundedCents]));
   const earnedBy = totalsOf([...expected].map(([id, end]) => [end.travelerId, earnedOn(id)]));
   const sentTo = totalsOf(sent.map(({ key, amountCents }) => [payouts.get(key), amountCents]));
   const heldFor = totalsOf(wallets.map(({ userId, availableCents }) => [userId, availableCents]));
 
   const problems = [
-    ...holds.filter(({ status }) => status === "held").map(({ reference }) => `Delivery ${reference} still has a hold`),
+    ...holds
+      .filter(({ status }) => status === "held")
+      .map(({ deliveryId }) => `Delivery ${deliveryId} still has a hold`),
     ...pending.map(
       ({ type, userId, deliveryId }) => `A ${type} of ${userId} is still pending (Delivery ${deliveryId})`,
     ),

@@ -6,7 +6,6 @@ import { finishDueWork } from "@server/due-work";
 import { runAudit } from "@server/features/audit";
 import { deliveryTasks } from "@server/features/deliveries";
 import { paymentTasks } from "@server/features/payments";
-import { pace } from "@server/lib/pace";
 import { digest } from "@server/lib/secrets";
 import { closeContext, openContext } from "@server/open-context";
 import { readSettings } from "@server/settings";
@@ -17,6 +16,7 @@ import { openTestMaps } from "@server/testing/maps";
 import { type Cast, changingTerms, createCast, operating, withdrawing, workTheDesk } from "./cast";
 import { type Script, deliveryStory } from "./delivery-story";
 import { reckon } from "./reckoning";
+import { withoutTimers } from "./without-timers";
 import { type Weather, World, calm, stormy } from "./world";
 
 export interface Run {
@@ -86,18 +86,7 @@ async function play(world: World, cast: Cast, scripts: (Script | undefined)[]): 
   const problems = await playStories(world, 1 / scripts.length);
   if (problems.length > 0) return problems;
   await calmDown(world, cast);
-  return [...(await audit(world)), ...(await reckon(world.db, cast))];
-}
-
-/**
- * A timer would race the database's replies, and the winner would change the order of the work and of the dice. A tick
- * always comes before the next reply, and still lets work that is ready together share a batch.
- */
-async function withoutTimers<Result>(work: () => Promise<Result>): Promise<Result> {
-  const real = { ...pace };
-  pace.nextTurn = (next) => process.nextTick(next);
-  pace.rest = async () => {};
-  return work().finally(() => Object.assign(pace, real));
+  return [...(await audit(world)), ...(await reckon(world, cast))];
 }
 
 /** Shared by all runs: importing a map costs as much as dozens of deliveries. */

@@ -1,6 +1,6 @@
 import { DAY, HOUR, MINUTE } from "@tagalong/contract";
 
-import { type GatewayReply, GatewayTimeout, type PaymentGateway } from "@server/adapters/payment-gateway";
+import { type GatewayReply, GatewayUnavailableError, type PaymentGateway } from "@server/adapters/payment-gateway";
 
 import { intercept } from "./mortal-server";
 import type { Story, World } from "./world";
@@ -21,7 +21,7 @@ interface Fate {
 async function* later(afterMs: number, work: () => Promise<unknown>): Story {
   yield afterMs;
   await work().catch((error: unknown) => {
-    if (!(error instanceof GatewayTimeout)) throw error;
+    if (!(error instanceof GatewayUnavailableError)) throw error;
   });
 }
 
@@ -62,15 +62,15 @@ export function unreliableGateway(world: World, gateway: PaymentGateway): Paymen
     const arrive = async () => (fate?.reply as Reply | undefined) ?? send();
     if (world.time < (fate?.silentUntil ?? 0)) {
       if (!fate?.isCutOff && age < MINUTE) await arrive();
-      throw new GatewayTimeout();
+      throw new GatewayUnavailableError();
     }
-    if (world.strikes("timeout")) throw new GatewayTimeout();
+    if (world.strikes("timeout")) throw new GatewayUnavailableError();
     if (world.strikes("lateArrival")) {
       world.begin(later(dice.between(1, 10 * MINUTE), arrive), 0);
-      throw new GatewayTimeout();
+      throw new GatewayUnavailableError();
     }
     const reply = await arrive();
-    if (world.strikes("lostReply")) throw new GatewayTimeout();
+    if (world.strikes("lostReply")) throw new GatewayUnavailableError();
     if (age >= gateway.keyLifeMs && !fate?.reply) world.count("forgotten key");
     return reply;
   });

@@ -1,7 +1,8 @@
 import { FEE_TERMS, type FeeTerms } from "@tagalong/contract";
 
+import { createLocalGateway } from "@dev/gateway/local-gateway";
+import { type GatewayRecords, emptyRecords } from "@dev/gateway/records";
 import type { Database } from "@server/adapters/database";
-import { createLocalGateway } from "@server/adapters/payment-gateway";
 import type { Context } from "@server/context";
 import { ApiError } from "@server/lib/errors";
 
@@ -41,6 +42,7 @@ export class World {
   readonly dice: Dice;
   /** Never crashes. */
   readonly context: Context;
+  readonly gatewayRecords: GatewayRecords = emptyRecords();
   readonly tally: Record<string, number> = {};
   /** Those that have yet to finish, with when each goes on. */
   readonly stories: { at: number; story: Story }[] = [];
@@ -58,7 +60,12 @@ export class World {
     this.dice = new Dice(seed);
     // No two readings are equal, so nothing that is ordered by time has ties.
     const clock = { now: () => new Date((this.time += 1)) };
-    this.context = { ...base, db, clock, gateway: unreliableGateway(this, createLocalGateway(db, clock)) };
+    this.context = {
+      ...base,
+      db,
+      clock,
+      gateway: unreliableGateway(this, createLocalGateway(this.gatewayRecords, clock)),
+    };
   }
 
   count(event: string): void {

@@ -8,6 +8,7 @@ import { brotliDecompressSync } from "node:zlib";
 
 import type { Point, Tokens } from "@tagalong/contract";
 
+import { addEarlierRecords } from "@dev/gateway/earlier-records";
 import { openMaps } from "@server/adapters/maps";
 import { readManifest } from "@server/operations/backup/manifest";
 import { restore } from "@server/operations/backup/restore";
@@ -59,6 +60,7 @@ async function serve(format: string, options: Parameters<typeof startTestServer>
   const clock = new TestClock("running");
   clock.advance(Date.parse(sample.stoppedAt) - clock.now().getTime());
   const server = await startTestServer({ ...options, clock, settings: { ...sample.settings, ...options?.settings } });
+  await addEarlierRecords(server.gatewayRecords, server.context.db);
   const users = Object.entries(sample.users).map(([name, user]) => [
     name,
     { ...user, ...createTestClient(server.app, user.tokens) },
@@ -78,5 +80,6 @@ export async function openStoredBackup(format: string, clusterUrl: string | unde
   const { settings, remove } = await createScratchData(clusterUrl);
   const backup = unpack(format, "backup", settings.DATA_DIR);
   await withData(readSettings(settings), async (data) => restore(data, backup, await readManifest(backup)));
-  return serve(format, { settings }, remove);
+  const { DATA_DIR, DATABASE_URL } = settings;
+  return serve(format, { settings: { DATA_DIR, DATABASE_URL } }, remove);
 }

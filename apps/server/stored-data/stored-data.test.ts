@@ -101,7 +101,7 @@ describe.each(cases)("the %s %s", (format, way) => {
     await operator.call(api.writeOffStuckPayment, { ...on("stuck"), body: { reason: "The card is closed" } });
     for (const wait of [api.MINUTE, api.HOUR, api.DAY, api.HOUR]) await letTimePass(server, wait);
 
-    expect(await gatewayHolds(server, sample.deliveries.unknown)).toEqual(["voided 1300"]);
+    expect(gatewayHolds(server, sample.deliveries.unknown)).toEqual(["voided 1300"]);
     const { items: stuck } = await operator.call(api.listStuckPayments);
     expect(stuck.map(({ deliveryId }) => deliveryId)).toEqual([sample.deliveries.captureFailing]);
     const { items: payouts } = await traveler.call(api.listWalletEntries, { query: { type: "payout" } });

@@ -4,6 +4,8 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { fileURLToPath } from "node:url";
 
+import { type RunningGateway, serveGateway } from "@dev/gateway/serve";
+import type { Clock } from "@server/adapters/clock";
 import { openDatabase } from "@server/adapters/database";
 import { createDatabase } from "@tooling/postgres";
 
@@ -27,20 +29,30 @@ async function emptyEmbeddedDatabase(): Promise<string> {
 }
 
 export interface ScratchData {
-  settings: { DATA_DIR: string; DATABASE_URL?: string };
+  settings: { DATA_DIR: string; DATABASE_URL?: string } & RunningGateway["settings"];
+  gateway: RunningGateway;
   remove(): Promise<void>;
 }
 
-/** An empty data folder and database: in the cluster if one is given, else embedded. */
-export async function createScratchData(clusterUrl: string | undefined): Promise<ScratchData> {
+/** An empty data folder, gateway and database. The database is in the cluster if one is given, else embedded. */
+export async function createScratchData(clusterUrl: string | undefined, clock?: Clock): Promise<ScratchData> {
   const DATA_DIR = await mkdtemp(join(tmpdir(), "tagalong-test-"));
   const database = clusterUrl ? await createDatabase(clusterUrl) : undefined;
   if (!database) await cp(await emptyEmbeddedDatabase(), DATA_DIR, { recursive: true });
+  const gateway = await serveGateway({ clock });
   return {
-    settings: { DATA_DIR, DATABASE_URL: database?.url },
+    settings: { DATA_DIR, DATABASE_URL: database?.url, ...gateway.settings },
+    gateway,
     async remove() {
+      await gateway.close();
       await database?.drop();
       await rm(DATA_DIR, { recursive: true });
     },
   };
 }
+
+/** For other data, or another server, that must use the same gateway. */
+export const gatewayOf = ({ PAYMENT_GATEWAY_URL, PAYMENT_GATEWAY_KEY }: Partial<RunningGateway["settings"]>) => ({
+  PAYMENT_GATEWAY_URL,
+  PAYMENT_GATEWAY_KEY,
+});

@@ -1,9 +1,15 @@
 import { join } from "node:path";
 
-import { type Maps, type MapsOptions, openMaps } from "@server/adapters/maps";
+import { sampleTownFile } from "@dev/sample-town";
+import { type Maps, type MapsOptions, hasImportedMap, openMaps } from "@server/adapters/maps";
 
-/** A test run imports each map once, into the folder that its global setup names. Elsewhere `dataDir` serves. */
-export function openTestMaps({ dataDir = ".cache", ...options }: Partial<MapsOptions> = {}): Promise<Maps> {
+/**
+ * The sample town, unless another map is given or imported. A test run imports each map once, into the folder that its
+ * global setup names. Elsewhere `dataDir` serves.
+ */
+export function openTestMaps({ dataDir = ".cache", mapFile, ...options }: Partial<MapsOptions> = {}): Promise<Maps> {
   const shared = process.env.TEST_MAP_STORE;
-  return openMaps({ ...options, dataDir: shared ? join(shared, options.mapFile ? "real" : "sample") : dataDir });
+  const store = shared ? join(shared, mapFile ? "real" : "sample") : dataDir;
+  const fallback = hasImportedMap(store) ? undefined : sampleTownFile;
+  return openMaps({ ...options, dataDir: store, mapFile: mapFile ?? fallback });
 }

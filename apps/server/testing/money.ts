@@ -1,19 +1,19 @@
 import { getReceipt } from "@tagalong/contract";
 
-import { gatewayRecords } from "@server/adapters/payment-gateway";
 import { runAudit } from "@server/features/audit";
 
 import type { TestUser } from "./client";
 import type { TestServer } from "./server";
 
 /** What the gateway itself has for a Delivery, such as `["captured 1300 refunded 1000"]`. */
-export async function gatewayHolds({ context }: TestServer, deliveryId: string): Promise<string[]> {
-  const holds = gatewayRecords(context.db).selectFrom("gateway.holds").selectAll();
-  return (await holds.where("reference", "=", deliveryId).orderBy("status").execute()).map(
-    ({ status, amountCents, refundedCents }) =>
-      `${status} ${amountCents}${refundedCents ? ` refunded ${refundedCents}` : ""}`,
-  );
-}
+export const gatewayHolds = ({ gatewayRecords }: TestServer, deliveryId: string): string[] =>
+  [...gatewayRecords.holds.values()]
+    .filter((hold) => hold.deliveryId === deliveryId)
+    .sort((one, other) => one.status.localeCompare(other.status))
+    .map(
+      ({ status, amountCents, refundedCents }) =>
+        `${status} ${amountCents}${refundedCents ? ` refunded ${refundedCents}` : ""}`,
+    );
 
 /** A party's entries for a Delivery, such as `["charge 1300 paid"]`. */
 export async function entriesOf(user: TestUser, id: string): Promise<string[]> {

@@ -6,6 +6,8 @@ import { buffer, json } from "node:stream/consumers";
 import PostalMime from "postal-mime";
 import { SMTPServer } from "smtp-server";
 
+import { signInCodeIn } from "@dev/sign-in-code";
+
 interface Received {
   to: string;
   text: string;
@@ -16,6 +18,8 @@ interface Received {
 export interface Receivers {
   settings: { SMTP_URL: string; SMS_WEBHOOK_URL: string };
   received: Received[];
+  /** The last sign-in code sent to each identifier. */
+  codes: Map<string, string>;
   /** `down` refuses every message, and `stuck` never answers. Neither takes it. */
   state: "up" | "down" | "stuck";
   tries: number;
@@ -31,7 +35,11 @@ async function hostOf(server: Server): Promise<string> {
 export async function startReceivers(): Promise<Receivers> {
   function receive(message: Received, answer: (isTaken: boolean) => void): void {
     receivers.tries += 1;
-    if (receivers.state === "up") receivers.received.push(message);
+    if (receivers.state === "up") {
+      receivers.received.push(message);
+      const code = signInCodeIn(message.text);
+      if (code) receivers.codes.set(message.to, code);
+    }
     if (receivers.state !== "stuck") answer(receivers.state === "up");
   }
 
@@ -53,6 +61,7 @@ export async function startReceivers(): Promise<Receivers> {
   const receivers: Receivers = {
     settings: { SMTP_URL: `smtp://${await hostOf(smtp.server)}`, SMS_WEBHOOK_URL: `http://${await hostOf(webhook)}` },
     received: [],
+    codes: new Map(),
     state: "up",
     tries: 0,
     close: () => [smtp.server, webhook].forEach((server) => server.close()),

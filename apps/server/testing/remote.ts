@@ -54,7 +54,7 @@ export function overHttp(address: string): Transport {
   };
 }
 
-/** Signs in as the app does, with the code that the server printed or sent. */
+/** Signs in as the app does, with the code that the server sent. */
 export async function signIn(transport: Transport, codes: Map<string, string>, identifier: string): Promise<TestUser> {
   const guest = createTestClient(transport);
   codes.delete(identifier);

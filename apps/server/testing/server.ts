@@ -2,8 +2,10 @@ import { randomUUID } from "node:crypto";
 
 import type { FastifyInstance, RouteOptions } from "fastify";
 
-import type { Role } from "@tagalong/contract";
+import { type Role, identifierKinds } from "@tagalong/contract";
 
+import type { GatewayRecords } from "@dev/gateway/records";
+import { serveGateway } from "@dev/gateway/serve";
 import { buildApp } from "@server/build-app";
 import type { Context } from "@server/context";
 import { finishDueWork } from "@server/due-work";
@@ -37,6 +39,8 @@ export interface TestServer {
   guest: TestClient;
   /** The last sign-in code sent to each normalized identifier. */
   codes: Map<string, string>;
+  /** Of its own local gateway, which it uses unless the settings name another. */
+  gatewayRecords: GatewayRecords;
   /** A signed-in user with a profile. Skips the code, and with it the limits on sending. */
   signUp(profile?: { displayName?: string; email?: string; activeRole?: Role }): Promise<TestUser>;
   /** The same user on another device. Two clients that share a session end it, as each refresh looks like a theft. */
@@ -54,19 +58,15 @@ export type Stage = Pick<TestServer, "guest" | "clock" | "codes" | "signUp" | "r
 /** The real server on a real, empty database, with a clock that the test controls. */
 export async function startTestServer(options: Options = {}): Promise<TestServer> {
   const { clock = new TestClock(), clusterUrl = onPostgres ? process.env.TEST_DATABASE_URL : undefined } = options;
-  const scratch = options.settings?.DATA_DIR ? undefined : await createScratchData(clusterUrl);
+  const scratch = options.settings?.DATA_DIR ? undefined : await createScratchData(clusterUrl, clock);
+  const gateway = scratch?.gateway ?? (await serveGateway({ clock }));
   const defaults = { PORT: "0", LOG_LEVEL: "error", RATE_LIMIT_PER_MINUTE: "1000000" };
   const codes = new Map<string, string>();
-  const settings = readSettings({ ...defaults, ...scratch?.settings, ...options.settings });
+  const settings = readSettings({ ...defaults, ...gateway.settings, ...scratch?.settings, ...options.settings });
   const context = await openContext(settings, {
     clock,
     maps: await openTestMaps(mapOptionsOf(settings)),
-    codeSender: {
-      async send({ value }, code) {
-        codes.set(value, code);
-        return "terminal";
-      },
-    },
+    codeSender: { kinds: [...identifierKinds], send: async ({ value }, code) => void codes.set(value, code) },
     ...options.adapters,
   });
   const routes: RouteOptions[] = [];
@@ -78,6 +78,7 @@ export async function startTestServer(options: Options = {}): Promise<TestServer
     clock,
     routes,
     codes,
+    gatewayRecords: gateway.records,
     guest: createTestClient(app),
     signUp: ({ displayName = "Sample User", email = `${randomUUID()}@example.com`, activeRole = "shipper" } = {}) =>
       context.db.transaction().execute(async (tx) => {
@@ -95,7 +96,7 @@ export async function startTestServer(options: Options = {}): Promise<TestServer
     async close() {
       await app.close();
       await closeContext(context);
-      await scratch?.remove();
+      await (scratch ? scratch.remove() : gateway.close());
     },
   };
 }

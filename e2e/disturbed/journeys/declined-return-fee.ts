@@ -33,8 +33,7 @@ export default journey<DeliveryScene>({
       leadsTo: "Total paid",
       change: {
         call: payUnpaid,
-        count: async ({ id }, server) =>
-          (await gatewayHolds(server, id)).filter((hold) => hold === "captured 650").length,
+        count: async ({ id }, server) => gatewayHolds(server, id).filter((hold) => hold === "captured 650").length,
       },
     },
   ],

@@ -15,7 +15,7 @@ export default journey<DeliveryScene>({
       leadsTo: /^The fee is now \$15\.00|^Your higher fee arrived/,
       change: {
         call: raiseFee,
-        count: async ({ id }, server) => (await gatewayHolds(server, id)).filter((hold) => hold === "held 200").length,
+        count: async ({ id }, server) => gatewayHolds(server, id).filter((hold) => hold === "held 200").length,
         rivals: {
           "traveler-accepts": {
             act: ({ traveler, params }) => traveler.call(acceptDelivery, { params }),

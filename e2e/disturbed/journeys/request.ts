@@ -49,7 +49,7 @@ export default journey<RequestScene>({
       change: {
         call: payDelivery,
         async count({ user }, server) {
-          const holds = await Promise.all((await shipmentsOf(user)).map(({ id }) => gatewayHolds(server, id)));
+          const holds = (await shipmentsOf(user)).map(({ id }) => gatewayHolds(server, id));
           return holds.flat().length;
         },
         rivals: {

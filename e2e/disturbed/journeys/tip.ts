@@ -15,8 +15,7 @@ export default journey<DeliveryScene>({
       leadsTo: /^You added a \$3\.00 tip|^Your tip arrived/,
       change: {
         call: tipTraveler,
-        count: async ({ id }, server) =>
-          (await gatewayHolds(server, id)).filter((hold) => hold === "captured 300").length,
+        count: async ({ id }, server) => gatewayHolds(server, id).filter((hold) => hold === "captured 300").length,
         rivals: {
           "other-device-tips": {
             act: ({ user, params }) =>

@@ -34,7 +34,7 @@ export const requestCode = endpoint({
   summary: "Send a one-time code to an e-mail address or phone number",
   access: "public",
   body: identifierInput,
-  reply: z.object({ identifier: z.string(), sentBy: z.enum(["email", "sms", "terminal"]) }),
+  reply: z.object({ identifier: z.string(), sentBy: z.enum(["email", "sms"]) }),
 });
 
 export const verifyCode = endpoint({

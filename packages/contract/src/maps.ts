@@ -11,7 +11,6 @@ export const tooManyWaypoints = `Add at most ${MAX_WAYPOINTS} stops on the way`;
 
 const mapInfoSchema = z.object({
   name: z.string(),
-  isSampleTown: z.boolean(),
   center: pointSchema,
   /** Those that it has routes for. Any other gets 422 `mode_unavailable`. */
   modes: z.array(modeSchema),

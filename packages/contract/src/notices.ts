@@ -52,7 +52,7 @@ export const markNoticesSeen = endpoint({
 export const registerDevice = endpoint({
   method: "PUT",
   path: "/me/device",
-  summary: "Give the push channel this device's token",
+  summary: "Give this device's push token, at each start. It is kept until sign-out, for at most 60 days.",
   body: z.object({ token: line("Token", 1, 500) }),
   repeatable: true,
 });

@@ -18,11 +18,11 @@ const MAX_TIP_CENTS = 10_000;
 
 const methodSchema = z.object({ token: z.string(), label: z.string(), hint: z.string() });
 
-const paymentMethodsSchema = z.object({
-  /** No real money moves. */
-  isTestMode: z.boolean(),
+export const paymentMethodsSchema = z.object({
   cards: z.array(methodSchema),
   banks: z.array(methodSchema),
+  /** The processor's own page for adding and removing them, so that no card number reaches the app or the server. */
+  manageUrl: z.url({ protocol: /^https?$/ }).optional(),
 });
 export type PaymentMethods = z.infer<typeof paymentMethodsSchema>;
 
@@ -58,7 +58,6 @@ const receiptSchema = breakdownSchema.extend({
   number: z.string().nullable(),
   issuedAt: instant.nullable(),
   operatorName: z.string(),
-  isTestMode: z.boolean(),
   /** What the Shipper's card refused, and another card can pay. */
   unpaidCents: z.number(),
   deliveryId: z.string(),
@@ -89,7 +88,7 @@ export const getReceipt = endpoint({
 export const getPaymentMethods = endpoint({
   method: "GET",
   path: "/payment-methods",
-  summary: "The cards and banks on offer, and whether payments are in test mode",
+  summary: "The viewer's cards and banks. 503 `gateway_unavailable`.",
   reply: paymentMethodsSchema,
 });
 

@@ -1,12 +1,12 @@
-import { AttributionControl, type GeoJSONSource, type LngLat, Map, Marker, setWorkerUrl } from "maplibre-gl";
+import { type GeoJSONSource, type LngLat, Map, Marker, setWorkerUrl } from "maplibre-gl";
 
 import type { Point } from "@tagalong/contract";
 
 import "maplibre-gl/dist/maplibre-gl.css";
-import "./credit.css";
 
 import { areaOutline } from "./area-outline";
 import { type Extent, toPosition, unwrapped } from "./extent";
+import { createCredit } from "./maplibre-credit";
 import type { MapArea, MapLine } from "./types";
 import type { Camera } from "./use-camera";
 import type { MapPaint } from "./use-map-paint";
@@ -81,7 +81,8 @@ export function openScene(container: HTMLElement, { onPress, onRest, onPan, onGa
   });
   map.touchZoomRotate.disableRotation();
   map.keyboard.disableRotation();
-  map.addControl(new AttributionControl({ compact: false }), "bottom-right");
+  const credit = createCredit();
+  map.addControl(credit, "bottom-right");
 
   const overlays = { area: collectionOf([]), lines: collectionOf([]) };
   const draw = (source: keyof typeof overlays, features: GeoJSON.Feature[]): void => {
@@ -153,9 +154,7 @@ export function openScene(container: HTMLElement, { onPress, onRest, onPan, onGa
     },
 
     /** Keeps the map's credit clear of a sheet. */
-    raiseCredit(bottom: number): void {
-      container.querySelector<HTMLElement>(".maplibregl-ctrl-bottom-right")?.style.setProperty("bottom", `${bottom}px`);
-    },
+    raiseCredit: credit.raise,
 
     addMarker: (element: HTMLElement, anchor: "bottom" | "center"): Marker =>
       new Marker({ element, anchor }).setLngLat([0, 0]).addTo(map),

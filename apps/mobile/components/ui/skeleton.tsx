@@ -1,7 +1,7 @@
-import ContentLoader, { Rect } from "react-content-loader/native";
 import { type DimensionValue, StyleSheet, View } from "react-native";
 
 import { column, space, useAppTheme } from "@/lib/theme";
+import { ContentLoader, Rect } from "@/platform/content-loader";
 
 import { Card } from "./card";
 
@@ -9,7 +9,7 @@ import { Card } from "./card";
 export function SkeletonBlock({ width = "100%", height = 14 }: { width?: DimensionValue; height?: number }) {
   const { colors } = useAppTheme();
   return (
-    <View style={{ width, height }}>
+    <View aria-hidden style={{ width, height }}>
       <ContentLoader width="100%" height={height} backgroundColor={colors.surfaceVariant} foregroundColor={colors.card}>
         <Rect width="100%" height={height} rx={6} />
       </ContentLoader>

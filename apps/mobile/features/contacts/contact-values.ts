@@ -1,5 +1,5 @@
 import { type Contact, contactInput } from "@tagalong/contract";
-import { formatPhone, readContactPhone } from "@tagalong/contract/src/phones";
+import { formatPhone, readContactPhone } from "@tagalong/contract/phones";
 
 import { storedAbout } from "@/features/about";
 

@@ -18,21 +18,7 @@ import { centre } from "@/testing/notification-centre";
 
 import { useNotices } from "./use-notices";
 
-function mockCentre() {
-  return { __esModule: true, default: jest.requireActual("@/testing/notification-centre").centre };
-}
-jest.mock("expo-notifications/build/NotificationsEmitterModule", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationsHandlerModule", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationPermissionsModule", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationScheduler", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationPresenterModule", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationChannelManager", () => mockCentre());
-jest.mock("expo-notifications/build/NotificationChannelGroupManager", () => mockCentre());
-jest.mock("expo-notifications/build/TopicSubscriptionModule", () => mockCentre());
 jest.mock("expo", () => ({ ...jest.requireActual("expo"), isRunningInExpoGo: () => false }));
-jest.mock("expo-notifications/build/PushTokenManager", () => mockCentre());
-jest.mock("expo-notifications/build/ServerRegistrationModule", () => mockCentre());
-jest.mock("expo-secure-store/build/ExpoSecureStore", () => jest.requireActual("@/testing/keychain").keychain);
 jest.mock("expo-network", () => ({ getNetworkStateAsync: async () => ({ isConnected: true }) }));
 jest.mock("@/lib/navigation", () => ({ rootNavigator: { navigate: jest.fn(), getCurrentRoute: jest.fn() } }));
 jest.mock("@/platform/settings", () => ({ hasIosPush: true }));
@@ -116,7 +102,7 @@ test.each([
     arrive("message", "parcel", "Use the side door");
     await openTrip("parcel");
     for (let pings = 0; pings < 2; pings++) {
-      await enqueue([{ lat: 1, lng: 1, accuracyM: 5, recordedAt: new Date().toISOString() }], 0);
+      await enqueue([{ lat: 1, lng: 1, accuracyM: 5, recordedAt: new Date().toISOString() }]);
       await uploadQueue("parcel");
       await pass(15 * SECOND);
     }

@@ -20,8 +20,7 @@ const row = ({ label, cents }: MoneyLine): string => `<tr><td>${escape(label)}</
 
 /** A page that stands alone, for paper or a file. */
 export function receiptPage(receipt: Receipt): string {
-  const { number, operatorName, itemTitle, lines, total, notes, isTestMode } = receipt;
-  const remarks = isTestMode ? [...notes, "Test mode: no real money moved."] : notes;
+  const { number, operatorName, itemTitle, lines, total, notes } = receipt;
   return `<!doctype html>
 <html lang="en">
 <meta charset="utf-8">
@@ -32,6 +31,6 @@ export function receiptPage(receipt: Receipt): string {
 <p>Receipt ${escape(receiptHeading(receipt))}</p>
 <h2>${escape(itemTitle)}</h2>
 <table><tbody>${lines.map(row).join("")}</tbody><tfoot>${row(total)}</tfoot></table>
-${remarks.map((remark) => `<p>${escape(remark)}</p>`).join("\n")}
+${notes.map((remark) => `<p>${escape(remark)}</p>`).join("\n")}
 </html>`;
 }

@@ -11,14 +11,6 @@ import { renderScreen } from "@/testing/render-screen";
 import { LocationSheet, LocationWarning, OfflineTrail, mayCarry } from ".";
 import { useDroppedPings } from "./dropped-pings";
 
-jest.mock("expo-location/build/ExpoLocation", () => jest.requireActual("@/testing/phone-location").nativeLocation);
-jest.mock(
-  "expo-task-manager/build/ExpoTaskManager",
-  () => jest.requireActual("@/testing/phone-location").nativeTaskManager,
-);
-jest.mock("@/features/places", () => ({ useCanPretend: () => false }));
-jest.mock("@/hooks/use-map-info", () => ({ useMapInfo: () => ({}) }));
-
 const NEEDED = /Location needed to carry deliveries/;
 const isIos = Platform.OS === "ios";
 const PROCEED = isIos ? "Continue" : "Agree";

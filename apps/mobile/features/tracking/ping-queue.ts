@@ -95,9 +95,9 @@ export const dropTrip = (deliveryId: string): Promise<void> => withQueue((queue)
  * Adds the fixes that are due to every trip being carried. True if there were any. Their times are corrected here and
  * not when sent, so that a ping sent twice is the same ping.
  */
-export const enqueue = (fixes: Ping[], spacingMs: number): Promise<boolean> =>
+export const enqueue = (fixes: Ping[]): Promise<boolean> =>
   withQueue(async (queue) => {
-    const pings = thinFixes(fixes, queue.lastKeptAt, spacingMs);
+    const pings = thinFixes(fixes, queue.lastKeptAt);
     const carried = Object.entries(queue.trips).filter(([, trip]) => trip.isCarrying);
     const newest = pings.at(-1);
     if (!newest || carried.length === 0) return false;

@@ -5,7 +5,7 @@ import AsyncStorage from "@react-native-async-storage/async-storage";
 import { HOUR, SECOND } from "@tagalong/contract";
 
 import { keychain } from "@/testing/keychain";
-import { nativeLocation, nativeTaskManager, phone, readingAt } from "@/testing/phone-location";
+import { phone, readingAt } from "@/testing/phone-location";
 import { createTripServer } from "@/testing/trip-server";
 
 const START = Date.parse("2027-03-01T09:00:00Z");
@@ -17,9 +17,6 @@ let now;
 function launch() {
   phone.kill();
   jest.doMock("@react-native-async-storage/async-storage", () => AsyncStorage);
-  jest.doMock("expo-secure-store/build/ExpoSecureStore", () => keychain);
-  jest.doMock("expo-location/build/ExpoLocation", () => nativeLocation);
-  jest.doMock("expo-task-manager/build/ExpoTaskManager", () => nativeTaskManager);
   jest.doMock("expo", () => ({ createPermissionHook() {}, isRunningInExpoGo: () => false }));
   jest.doMock("expo-network", () => ({}));
   jest.doMock("@/lib/toast", () => ({}));

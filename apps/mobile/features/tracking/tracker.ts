@@ -1,6 +1,6 @@
 import { create } from "zustand";
 
-import { type Delivery, PING_INTERVAL_MS, type Point, isTooRough, stateTraits } from "@tagalong/contract";
+import { type Delivery, type Point, isTooRough, stateTraits } from "@tagalong/contract";
 
 import { receiveFixes, startFixes, stopFixes } from "@/platform/background-location";
 import { fixWithoutAsking } from "@/platform/position";
@@ -42,13 +42,13 @@ export function flushPings(): Promise<void> {
   }));
 }
 
-async function recordFixes(fixes: Fix[], spacingMs = PING_INTERVAL_MS): Promise<void> {
+async function recordFixes(fixes: Fix[]): Promise<void> {
   const received = fixes.filter(isUsable);
   const usable = received.filter((fix) => !isTooRough(fix));
   if (received.length > 0) useDroppedPings.setState({ areTooRough: usable.length === 0 });
   const [newest, shown] = [usable.at(-1), useTracker.getState().position];
   if (newest && (newest.lat !== shown?.lat || newest.lng !== shown.lng)) useTracker.setState({ position: newest });
-  const isQueued = await enqueue(usable, spacingMs);
+  const isQueued = await enqueue(usable);
   await (isQueued || fixes.length === 0 ? flushPings() : matchFixesToTrips({ start: false }));
 }
 

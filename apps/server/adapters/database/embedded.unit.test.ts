@@ -1,10 +1,10 @@
 import fs from "node:fs";
-import { mkdtemp, rm, stat } from "node:fs/promises";
+import { cp, mkdtemp, rm, stat } from "node:fs/promises";
 import { tmpdir } from "node:os";
-import { join } from "node:path";
+import { dirname, join } from "node:path";
 
 import { sql } from "kysely";
-import { afterAll, beforeAll, describe, expect, test, vi } from "vitest";
+import { afterAll, beforeAll, describe, expect, onTestFinished, test, vi } from "vitest";
 
 import { DataFolderInUseError, openDatabase, tendEmbeddedDatabase } from ".";
 
@@ -53,6 +53,31 @@ describe("the embedded database", () => {
       const { log } = await one(sql`select pg_walfile_name(pg_current_wal_lsn()) as log`);
       expect(syncedByCommit).toContain(await inodeOf(`pg_wal/${log}`));
     }
+  });
+
+  test("syncs its log, then a table and its folder, before it records a checkpoint", async () => {
+    await db.transaction().execute(async (tx) => {
+      const ask = async (value) => (await sql`select ${value} as value`.execute(tx)).rows[0].value;
+      await sql`create table drafts as select 1 as id`.execute(tx);
+      synced.length = 0;
+      await sql`checkpoint`.execute(tx);
+      const file = await ask(sql`pg_relation_filepath('drafts')`);
+      const segment = await ask(sql`pg_walfile_name(pg_current_wal_lsn())`);
+      const inOrder = await Promise.all([`pg_wal/${segment}`, file, "global/pg_control"].map(inodeOf));
+      expect([...new Set(synced)].filter((inode) => inOrder.includes(inode))).toEqual(inOrder);
+      expect(synced.slice(0, synced.indexOf(inOrder.at(-1)))).toContain(await inodeOf(dirname(file)));
+    });
+  });
+
+  test("syncs what a killed server had written", async () => {
+    await sql`create table left_behind as select 1 as id; checkpoint`.execute(db);
+    const { file } = await one(sql`select pg_relation_filepath('left_behind') as file`);
+    const copy = await mkdtemp(join(tmpdir(), "tagalong-test-"));
+    onTestFinished(() => rm(copy, { recursive: true }));
+    await cp(join(dataDir, "database"), join(copy, "database"), { recursive: true });
+    synced.length = 0;
+    await (await openDatabase({ dataDir: copy })).destroy();
+    expect(synced).toContain((await stat(join(copy, "database", file))).ino);
   });
 
   test("cannot be opened twice", async () => {

@@ -1,5 +1,3 @@
-import type { Duplex } from "node:stream";
-
 import type { PostgresPool, PostgresPoolClient } from "kysely";
 import pg from "pg";
 
@@ -8,7 +6,7 @@ import { SECOND } from "@tagalong/contract";
 import { SetupError } from "@server/lib/errors";
 
 import { type OnFault, failClearly } from "./faults";
-import { type Query, nameStatements, plannerSettings, poolClient } from "./pool";
+import { type Query, columnTypes, nameStatements, plannerSettings, poolClient } from "./pool";
 import { saveRoundTrips } from "./round-trips";
 import { LIFT_TIME_LIMITS, SILENCE_LIMIT_MS, lockPatience, timeLimits } from "./time-limits";
 
@@ -23,23 +21,18 @@ function stateOf(error: Error): string | undefined {
   return error instanceof TypeError ? undefined : CONNECTION_FAILURE;
 }
 
-const socketOf = (client: pg.ClientBase): Duplex => (client as pg.Client).connection.stream;
-
-/** Hanging up fails the query, and any that follow it, at once. The pool then drops the connection. */
-function askOrHangUp(client: pg.ClientBase, query: string | pg.QueryConfig): Promise<pg.QueryResult> {
-  const deadline = setTimeout(() => socketOf(client).destroy(), SILENCE_LIMIT_MS);
-  return client.query(query).finally(() => clearTimeout(deadline));
+/** When a pipelined query times out, pg hangs up, which fails any that follow it at once. */
+function askOrHangUp(client: pg.ClientBase, query: pg.QueryConfig): Promise<pg.QueryResult> {
+  const limited = { ...query, query_timeout: SILENCE_LIMIT_MS };
+  return client.query(limited);
 }
 
 /** A server passes `onFault`, and gets time limits. A command, such as a backup, takes as long as it needs. */
 export async function openPostgresPool(connectionString: string, onFault?: OnFault): Promise<PostgresPool> {
   const isServer = onFault !== undefined;
-  // Counts and cents are numbers, as on the embedded database.
-  const types = new pg.TypeOverrides();
-  types.setTypeParser(pg.types.builtins.INT8, Number);
   const pool = new pg.Pool({
     connectionString,
-    types,
+    types: columnTypes,
     max: MAX_CONNECTIONS,
     pipeline: true,
     connectionTimeoutMillis: 10 * SECOND,
@@ -62,7 +55,7 @@ export async function openPostgresPool(connectionString: string, onFault?: OnFau
     throw new SetupError(`Cannot reach the database at DATABASE_URL: ${error.message || error.code}`);
   });
 
-  const nameOf = nameStatements();
+  const named = nameStatements();
   const patience = lockPatience();
   const lockTimeouts = new WeakMap<pg.PoolClient, number>();
 
@@ -72,7 +65,7 @@ export async function openPostgresPool(connectionString: string, onFault?: OnFau
     function fail(error: Error): never {
       const state = stateOf(error);
       // After a failover, only a new connection finds the new primary.
-      isStale ||= state === READ_ONLY;
+      isStale ||= state === READ_ONLY || state === CONNECTION_FAILURE;
       if (state === LOCK_TIMEOUT) patience.noteTimeout();
       return failClearly(error, state, onFault);
     }
@@ -85,12 +78,12 @@ export async function openPostgresPool(connectionString: string, onFault?: OnFau
     }
     let isLimited = isServer;
     const ask: Query = (text, values) => {
-      const query = values.length > 0 ? { text, values, name: nameOf(text) } : text;
+      const query = named(text, values);
       const answer = isLimited ? askOrHangUp(client, query) : client.query(query);
       isLimited &&= text !== LIFT_TIME_LIMITS;
       return answer.catch(fail);
     };
-    return poolClient(saveRoundTrips(socketOf(client), ask), () => client.release(isStale));
+    return poolClient(saveRoundTrips(ask), (isBroken) => client.release(isBroken || isStale));
   }
 
   return { connect, end: () => pool.end() };

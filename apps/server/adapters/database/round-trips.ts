@@ -1,5 +1,3 @@
-import type { Duplex } from "node:stream";
-
 import type { Query } from "./pool";
 
 /**
@@ -8,8 +6,8 @@ import type { Query } from "./pool";
  */
 export const NO_REPLY = "/* no reply */";
 
-/** Holds back `begin` and what needs no reply, and sends them in one write with the next statement. */
-export function saveRoundTrips(socket: Duplex, query: Query): Query {
+/** Holds back `begin` and what needs no reply, and pipelines them with the next statement. */
+export function saveRoundTrips(query: Query): Query {
   let held: Parameters<Query>[] = [];
   let isInTransaction = false;
   return async (text, values) => {
@@ -23,10 +21,8 @@ export function saveRoundTrips(socket: Duplex, query: Query): Query {
     const earlier = text === "rollback" ? [] : held;
     held = [];
     if (earlier.length === 0) return query(text, values);
-    socket.cork();
     const answers = earlier.map((statement) => query(...statement));
     const answer = query(text, values);
-    socket.uncork();
     await Promise.all([...answers, answer]);
     return answer;
   };

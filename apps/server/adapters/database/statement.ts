@@ -1,4 +1,4 @@
-import type { CompiledQuery, Kysely, RawBuilder } from "kysely";
+import { CompiledQuery, type Kysely, type RawBuilder } from "kysely";
 
 import type { Tables } from "./tables";
 
@@ -7,9 +7,9 @@ import type { Tables } from "./tables";
  * from the planner that way, they let PostgreSQL keep one plan too.
  */
 export function statement<Row>(query: RawBuilder<Row>): (db: Kysely<Tables>, parameters: unknown[]) => Promise<Row> {
-  let compiled: CompiledQuery<Row> | undefined;
+  let text: string | undefined;
   return async (db, parameters) => {
-    compiled ??= query.compile(db);
-    return (await db.executeQuery<Row>({ ...compiled, parameters })).rows[0]!;
+    text ??= query.compile(db).sql;
+    return (await db.executeQuery<Row>(CompiledQuery.raw(text, parameters))).rows[0]!;
   };
 }

@@ -1,6 +1,8 @@
 import { join } from "node:path";
 
-import { importMap, importSampleTown } from "./import/import-map";
+import { SetupError } from "@server/lib/errors";
+
+import { importMap } from "./import/import-map";
 import { clearKilledImports, currentMap, partsOf, storeFolder } from "./import/map-store";
 import { localPlaces } from "./places/local-places";
 import { photonPlaces } from "./places/photon-places";
@@ -12,15 +14,16 @@ import { mapStyle } from "./tiles/style";
 import { storedTiles } from "./tiles/tile-files";
 import type { Maps, MapsOptions } from "./types";
 
+export const NO_MAP =
+  "There is no map. Set MAP_FILE to an OpenStreetMap extract of your area, or run `tagalong map import` on one.";
 const CARS_ONLY = "This map routes cars only. For bicycle and foot, run `tagalong map import` on its file and restart.";
 
-/** Opens `mapFile`, else the last imported map, else the sample town. Each address given replaces one part of it. */
+/** Opens `mapFile`, else the last imported map. Each address given replaces one part of it. */
 export async function openMaps(options: MapsOptions): Promise<Maps> {
   const { dataDir, mapFile, valhallaUrl, photonUrl, styleUrl, onProgress } = options;
   await clearKilledImports(dataDir);
-  const map = mapFile
-    ? await importMap({ dataDir, source: mapFile, onProgress })
-    : ((await currentMap(dataDir)) ?? (await importSampleTown({ dataDir, onProgress })));
+  const map = mapFile ? await importMap({ dataDir, source: mapFile, onProgress }) : await currentMap(dataDir);
+  if (!map) throw new SetupError(NO_MAP);
   const parts = partsOf(join(storeFolder(dataDir), map.id));
   if (!valhallaUrl && !hasRoadGraph(parts.roads)) onProgress?.(NO_ROUTER);
   if (!valhallaUrl && !map.modes) onProgress?.(CARS_ONLY);
@@ -30,17 +33,14 @@ export async function openMaps(options: MapsOptions): Promise<Maps> {
       : await embeddedValhalla(parts, { id: map.id, modes: map.modes ?? ["car"] }),
   );
 
-  // Invented places must not be offered beside a real region's.
-  const isReplaced = map.isSampleTown && Boolean(photonUrl);
   return {
     info: {
-      name: isReplaced ? "the mapped area" : map.name,
-      isSampleTown: map.isSampleTown && !isReplaced,
+      name: map.name,
       center: map.center,
       modes: [...router.modes],
       bounds: photonUrl || valhallaUrl ? null : map.bounds,
       styleUrls: { light: styleUrl ?? "/map/styles/light", dark: styleUrl ?? "/map/styles/dark" },
-      suggestions: isReplaced ? [] : map.suggestions,
+      suggestions: map.suggestions,
     },
     router,
     places: photonUrl ? photonPlaces(photonUrl) : localPlaces(await readGazetteer(parts.places), map.center),

@@ -34,14 +34,14 @@ beforeEach(() => {
 });
 afterAll(() => service.close());
 
-test("with outside services, nothing of the sample town is offered", () => {
+test("with outside services, the imported map still says where to open, but sets no bounds", () => {
   const style = `${service.url}/style.json`;
   expect(maps.info).toMatchObject({
-    isSampleTown: false,
+    name: "Sampleton",
     bounds: null,
-    suggestions: [],
     styleUrls: { light: style, dark: style },
   });
+  expect(maps.info.suggestions).toHaveLength(6);
 });
 
 describe("Valhalla", () => {

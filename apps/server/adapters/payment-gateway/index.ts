@@ -1,8 +1,2 @@
-import { createLocalGateway } from "./local-gateway";
-
 export * from "./payment-gateway";
-export { gatewayRecords } from "./records";
-export { createLocalGateway };
-
-/** The gateway that the server and its commands use. */
-export const openGateway = createLocalGateway;
+export { NO_GATEWAY, openGateway } from "./http-gateway";

@@ -1,9 +1,10 @@
 import { type IdentifierKind, SECOND } from "@tagalong/contract";
 
+import type { Identifier } from "@server/lib/identifier";
 import type { Settings } from "@server/settings";
 
 import { mailSender } from "./mail";
-import type { Sender } from "./sender";
+import type { Message, Sender } from "./sender";
 import { smsSender } from "./sms";
 
 export type { Message } from "./sender";
@@ -20,3 +21,19 @@ export const createSenders = (
   email: SMTP_URL ? mailSender(SMTP_URL, MAIL_FROM, deadlineMs) : undefined,
   phone: SMS_WEBHOOK_URL ? smsSender(SMS_WEBHOOK_URL, deadlineMs) : undefined,
 });
+
+/** Where a person is reached while their app is closed, if anywhere. */
+export function addressOf(
+  senders: Senders,
+  { email, phone }: Record<IdentifierKind, string | null>,
+): Identifier | undefined {
+  if (email && senders.email) return { kind: "email", value: email };
+  return phone && senders.phone ? { kind: "phone", value: phone } : undefined;
+}
+
+/** Rejects unless the sender took the message. */
+export async function sendTo(senders: Senders, { kind, value }: Identifier, message: Message): Promise<void> {
+  const send = senders[kind];
+  if (!send) throw new Error(`There is no ${kind} sender`);
+  await send(value, message);
+}

@@ -1,5 +1,5 @@
 import { type About, aboutLinks } from "@tagalong/contract";
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { type Markup, html } from "@server/http/pages/html";
 import { type Settings, supportUrl } from "@server/settings";

@@ -3,7 +3,7 @@ import { afterAll, describe, expect, test } from "vitest";
 
 import { DAY, requestPayout } from "@tagalong/contract";
 
-import { createLocalGateway } from "@server/adapters/payment-gateway";
+import { createLocalGateway } from "@dev/gateway/local-gateway";
 import { post } from "@server/features/payments";
 import { deliveryIn, letTimePass, startTestServer } from "@server/testing";
 
@@ -78,7 +78,11 @@ describe("the audit", () => {
   const unguarded = "alter table postings disable trigger user, drop constraint posting_balances;";
   const change = (kind: string, set: string) =>
     `${unguarded} update postings set ${set} where kind = '${kind}' and delivery_id = '${paid.id}'`;
-  const hold = ({ id }, set: string) => `update gateway.holds set ${set} where reference = '${id}'`;
+  const holdOf = ({ holds }, { id }) => [...holds.values()].find(({ deliveryId }) => deliveryId === id);
+  const payoutOf = ({ payouts }) => [...payouts.values()][0];
+  const hold = (scene, to) => (records) => Object.assign(holdOf(records, scene), to);
+  const payout = (to) => (records) => Object.assign(payoutOf(records), to);
+  const another = (to) => (records) => records.payouts.set("again", { ...payoutOf(records), id: "again", ...to });
 
   test.each([
     ["Posting \\d+ is off by 1 cents", change("capture", "cash = cash + 1")],
@@ -102,28 +106,22 @@ describe("the audit", () => {
     ["never paid for", `update deliveries set state = 'open' where id = '${draft.id}'`],
     ["a draft has money", `update deliveries set state = 'draft' where id = '${open.id}'`],
     ["nothing will take it up", "update holds set due_at = null"],
-    ["held here, and captured at the gateway", hold(open, "status = 'captured'")],
-    ["captured here, and voided at the gateway", hold(paid, "status = 'voided'")],
-    ["the gateway holds 1301", hold(paid, "amount_cents = 1301")],
-    ["the gateway refunded 999", hold(cancelled, "refunded_cents = 999")],
-    ["the gateway refunded 1 ", hold(paid, "refunded_cents = 1")],
-    ["no hold or payout", `delete from gateway.holds where reference = '${open.id}'`],
+    ["held here, and captured at the gateway", hold(open, { status: "captured" })],
+    ["captured here, and voided at the gateway", hold(paid, { status: "voided" })],
+    ["the gateway holds 1301", hold(paid, { amountCents: 1301 })],
+    ["the gateway refunded 999", hold(cancelled, { refundedCents: 999 })],
+    ["the gateway refunded 1 ", hold(paid, { refundedCents: 1 })],
+    ["no hold or payout", (records) => records.holds.delete(holdOf(records, open).id)],
     [
       "has second held for 1300 cents, and the books do not",
-      `insert into gateway.holds values ('second', 'key', '${open.id}', 'card_ok', 1300, 'held', 0, 'infinity')`,
+      (records) => records.holds.set("second", { ...holdOf(records, open), id: "second", key: "key" }),
     ],
-    ["no hold or payout", "delete from gateway.payouts"],
-    ["is paid, and the gateway has 501 paid", "update gateway.payouts set amount_cents = 501"],
-    ["sent 7 cents as stray", "insert into gateway.payouts values ('stray', 'bank_ok', 7, 'stray')"],
-    [
-      "carried out .* twice",
-      "insert into gateway.payouts select key, bank, amount_cents, 'again' from gateway.payouts",
-    ],
-    [
-      "is paid, and the gateway has 500 failed",
-      "update gateway.payouts set fails_at = '2000-01-01', failure_heard = true",
-    ],
-    ["the gateway captured 1299", hold(paid, "captured_cents = 1299")],
+    ["no hold or payout", ({ payouts }) => payouts.clear()],
+    ["is paid, and the gateway has 501 paid", payout({ amountCents: 501 })],
+    ["sent 7 cents as stray", another({ key: "stray", amountCents: 7 })],
+    ["carried out .* twice", another({})],
+    ["is paid, and the gateway has 500 failed", payout({ failsAt: new Date(0), failureHeard: true })],
+    ["the gateway captured 1299", hold(paid, { capturedCents: 1299 })],
     ["totals differ", `update deliveries set earned_cents = 1041 where id = '${paid.id}'`],
     ["totals differ", `update deliveries set paid_cents = 1300 where id = '${cancelled.id}'`],
     ["1040 available, of 975", `update deliveries set share_percent = 75 where id = '${paid.id}'`],
@@ -131,9 +129,10 @@ describe("the audit", () => {
   ])("finds: %s", async (problem, corruption) => {
     const tx = await db.startTransaction().execute();
     try {
-      await sql.raw(corruption).execute(tx);
+      const records = structuredClone(server.gatewayRecords);
+      await (typeof corruption === "string" ? sql.raw(corruption).execute(tx) : corruption(records));
       const { checks } = await checkBooks(tx);
-      checks.push(await compareWithGateway(tx, createLocalGateway(tx, server.clock)));
+      checks.push(await compareWithGateway(tx, createLocalGateway(records, server.clock)));
       expect(checks.flatMap(({ problems }) => problems)).toContainEqual(expect.stringMatching(problem));
     } finally {
       await tx.rollback().execute();

@@ -43,8 +43,8 @@ test.each(["555", "ada@", "ada@example", "a@b.com, c@d.com", "hello"])(
 
 test("asking for a code shows neither the code nor whether the account exists", async () => {
   await signIn("known@example.com");
-  expect((await ask("known@example.com")).body).toEqual({ identifier: "known@example.com", sentBy: "terminal" });
-  expect((await ask("new@example.com")).body).toEqual({ identifier: "new@example.com", sentBy: "terminal" });
+  expect((await ask("known@example.com")).body).toEqual({ identifier: "known@example.com", sentBy: "email" });
+  expect((await ask("new@example.com")).body).toEqual({ identifier: "new@example.com", sentBy: "email" });
 });
 
 test("a code works once, for 10 minutes, however it is spaced", async () => {

@@ -2,7 +2,6 @@ import { sql } from "kysely";
 
 import { HOUR, MINUTE, SIGN_IN_CODE_LENGTH, SIGN_IN_CODE_LIFETIME_MS, after } from "@tagalong/contract";
 
-import { type CodeSender, signInKinds } from "@server/adapters/code-sender";
 import { type Database, type Transaction, takeTurns } from "@server/adapters/database";
 import type { Context } from "@server/context";
 import { ApiError, invalidField } from "@server/lib/errors";
@@ -63,12 +62,12 @@ async function takeBackSend(db: Database, countedAt: Date, identifier: string): 
  * outage locks nobody out and still cannot be hammered.
  */
 export async function sendCode(
-  { db, clock, codeSender, senders, log }: Context,
+  { db, clock, codeSender, log }: Context,
   identifier: Identifier,
   address: string,
-): ReturnType<CodeSender["send"]> {
+): Promise<void> {
   const { kind, value } = identifier;
-  if (!signInKinds(senders).includes(kind)) throw invalidField("identifier", NO_SENDER[kind]);
+  if (!codeSender.kinds.includes(kind)) throw invalidField("identifier", NO_SENDER[kind]);
   const now = clock.now();
   await db.transaction().execute(async (tx) => {
     const countForAddress = await checkLimit(tx, now, "sendsFromAddress", address);
@@ -80,7 +79,7 @@ export async function sendCode(
   });
 
   const code = randomDigits(SIGN_IN_CODE_LENGTH);
-  const sentBy = await codeSender.send(identifier, code).catch(async (err: unknown) => {
+  await codeSender.send(identifier, code).catch(async (err: unknown) => {
     log.error({ err }, "a sign-in code could not be sent");
     await takeBackSend(db, now, value);
     throw new ApiError(502, "code_not_sent", "The code could not be sent. Try again in a moment.");
@@ -92,7 +91,6 @@ export async function sendCode(
     .values({ identifierHash: digest(value), ...issued })
     .onConflict((conflict) => conflict.column("identifierHash").doUpdateSet(issued))
     .execute();
-  return sentBy;
 }
 
 /** Uses the code up if it is right, and counts the try if it is not. Either way the transaction must commit. */

@@ -2,6 +2,7 @@ import { expect, onTestFinished, test } from "vitest";
 
 import { getSignInKinds, requestCode } from "@tagalong/contract";
 
+import { createCodeSender } from "@server/adapters/code-sender";
 import { findOrCreateUser } from "@server/features/users";
 import { startTestServer } from "@server/testing";
 
@@ -13,7 +14,9 @@ test.each([
   ["email", "phone", "Nobody can sign in by phone until SMS_WEBHOOK_URL is set. 1 account needs it."],
   ["phone", "email", "Nobody can sign in by e-mail until SMTP_URL is set. 1 account needs it."],
 ])("with only the %s sender, the other kind is refused, and start-up says so", async (kind, missing, note) => {
-  const server = await startTestServer({ adapters: { senders: { [kind]: async () => {} } } });
+  const sentTo = [];
+  const senders = { [kind]: async (to) => void sentTo.push(to) };
+  const server = await startTestServer({ adapters: { senders, codeSender: createCodeSender(senders) } });
   onTestFinished(() => server.close());
   const ask = (identifier) => server.guest.attempt(requestCode, { body: { identifier } });
 
@@ -22,8 +25,8 @@ test.each([
     status: 400,
     body: { fields: { identifier: expect.stringContaining("cannot send") } },
   });
-  expect((await ask(identifiers[kind])).status).toBe(200);
-  expect([...server.codes.keys()]).toEqual([identifiers[kind]]);
+  expect((await ask(identifiers[kind])).body.sentBy).toBe({ email: "email", phone: "sms" }[kind]);
+  expect(sentTo).toEqual([identifiers[kind]]);
 
   for (const [each, value] of Object.entries(identifiers)) {
     await server.context.db

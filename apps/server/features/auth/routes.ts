@@ -1,6 +1,5 @@
 import { getSignInKinds, refreshTokens, requestCode, signOut, verifyCode } from "@tagalong/contract";
 
-import { signInKinds } from "@server/adapters/code-sender";
 import type { Context } from "@server/context";
 import type { SignUpStep } from "@server/features/users";
 import type { Api } from "@server/http/api";
@@ -13,11 +12,12 @@ import { endSession, rotateTokens } from "./sessions";
 import { readIdentifier, signIn } from "./sign-in";
 
 export function authRoutes(api: Api, context: Context, onSignUp: SignUpStep): void {
-  api.route(getSignInKinds, async () => ({ kinds: signInKinds(context.senders) }));
+  api.route(getSignInKinds, async () => ({ kinds: context.codeSender.kinds }));
 
   api.route(requestCode, async ({ body, request }) => {
     const identifier = readIdentifier(context, body.identifier);
-    return { identifier: identifier.value, sentBy: await sendCode(context, identifier, networkOf(request)) };
+    await sendCode(context, identifier, networkOf(request));
+    return { identifier: identifier.value, sentBy: identifier.kind === "email" ? "email" : "sms" } as const;
   });
 
   api.route(verifyCode, ({ body }) => signIn(context, body, onSignUp));

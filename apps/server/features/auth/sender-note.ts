@@ -1,6 +1,5 @@
 import { identifierKinds } from "@tagalong/contract";
 
-import { printsCodes } from "@server/adapters/code-sender";
 import type { Context } from "@server/context";
 
 const wording = {
@@ -8,11 +7,8 @@ const wording = {
   phone: { setting: "SMS_WEBHOOK_URL", by: "phone" },
 };
 
-/** What start-up says of the senders that are missing, if any are. */
+/** What start-up says of the sender that is missing, if one is. */
 export async function noteMissingSenders({ db, senders }: Context): Promise<string | undefined> {
-  if (printsCodes(senders)) {
-    return "Sign-in codes appear in this terminal. To send them, set SMTP_URL or SMS_WEBHOOK_URL.";
-  }
   const kind = identifierKinds.find((each) => !senders[each]);
   if (!kind) return undefined;
   const { count } = await db

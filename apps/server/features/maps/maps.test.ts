@@ -18,8 +18,8 @@ beforeAll(async () => {
 });
 afterAll(() => server.close());
 
-test("the sample town is marked as one, and each suggestion can be found and driven to", async () => {
-  expect(info).toMatchObject({ name: "Sampleton", isSampleTown: true });
+test("the map is named after its town, and each suggestion can be found and driven to", async () => {
+  expect(info.name).toBe("Sampleton");
   expect(info.suggestions).toHaveLength(6);
   for (const place of info.suggestions) {
     expect((await user.call(searchPlaces, { query: { q: place.label } })).items[0]).toEqual(place);
@@ -55,7 +55,7 @@ test("off the map, search, reverse geocoding and routing all say so", async () =
 test.each(["light", "dark"])("the %s style is valid and credits OpenStreetMap", async (scheme) => {
   const style = (await server.guest.inject({ url: info.styleUrls[scheme] })).json();
   expect(validateStyleMin(style)).toEqual([]);
-  expect(style.sources.map.attribution).toMatch(/Sample town.*OpenStreetMap/);
+  expect(style.sources.map.attribution).toMatch(/^<a [^>]+>© OpenStreetMap<\/a>$/);
 });
 
 test("tiles are gzipped and cached for good, under an address that only this map has", async () => {

@@ -12,6 +12,8 @@ import {
 } from "@tagalong/contract";
 
 import type { Context } from "@server/context";
+import { rememberDevice } from "@server/features/auth";
+import { bearerTokenOf } from "@server/http/access";
 import type { Api } from "@server/http/api";
 
 import { readNotices } from "./for-device";
@@ -20,7 +22,7 @@ import { readSettings, switchGroups } from "./settings";
 import { serveUnsubscribe } from "./unsubscribe";
 
 export async function noticeRoutes(api: Api, context: Context): Promise<void> {
-  const { db, clock, push } = context;
+  const { db, clock } = context;
 
   api.route(listNotices, async ({ viewer }) => {
     const [items = []] = await readNotices(db, clock.now(), [{ userId: viewer.id }]);
@@ -43,7 +45,5 @@ export async function noticeRoutes(api: Api, context: Context): Promise<void> {
   });
   await api.fastify.register(async (pages) => serveUnsubscribe(pages, context));
 
-  api.route(registerDevice, async ({ viewer, body: { token } }) => {
-    await push.registerDevice(token, viewer.id);
-  });
+  api.route(registerDevice, ({ request, body }) => rememberDevice(db, bearerTokenOf(request)!, body.token));
 }

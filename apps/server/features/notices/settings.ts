@@ -3,12 +3,16 @@ import { sql } from "kysely";
 import type { NoticeGroup, ReplyOf, getNoticeSettings } from "@tagalong/contract";
 
 import type { Database } from "@server/adapters/database";
+import { addressOf } from "@server/adapters/senders";
 import type { Context } from "@server/context";
 
-export async function readSettings({ db, push }: Context, userId: string): Promise<ReplyOf<typeof getNoticeSettings>> {
+export async function readSettings(
+  { db, senders }: Context,
+  userId: string,
+): Promise<ReplyOf<typeof getNoticeSettings>> {
   const users = db.selectFrom("users").select(["email", "phone", "mutedGroups"]);
   const user = await users.where("id", "=", userId).executeTakeFirstOrThrow();
-  return { sentBy: push.addressOf(user)?.kind ?? null, muted: user.mutedGroups };
+  return { sentBy: addressOf(senders, user)?.kind ?? null, muted: user.mutedGroups };
 }
 
 /** One statement, so that two devices can switch two groups at once. */

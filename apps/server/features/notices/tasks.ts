@@ -4,14 +4,15 @@ import { DAY, HOUR, SECOND, before, keptMs } from "@tagalong/contract";
 
 import { deleteOlderThan, isClaimed } from "@server/adapters/database";
 import type { Context, DueTask } from "@server/context";
+import { deviceTokensOf } from "@server/features/auth";
 
 import { sendRecipientTexts } from "./outbox/recipient-texts";
 import { sendNotices } from "./outbox/send-notices";
 
 const PUSHED_AT_ONCE = 50;
 
-/** Each notice is offered to the channel once. A failure is silent: the app polls for them as well. */
-async function pushNotices({ db, push }: Context): Promise<number> {
+/** Each notice is offered to the channel only once, since the app polls for them as well. */
+async function pushNotices({ db, clock, log, push }: Context): Promise<number> {
   const waiting = db
     .selectFrom("notices")
     .select("id")
@@ -23,11 +24,24 @@ async function pushNotices({ db, push }: Context): Promise<number> {
     .where(isClaimed("id", waiting, PUSHED_AT_ONCE))
     .returningAll()
     .execute();
+  if (!push || claimed.length === 0) return claimed.length;
+
+  const devices = await deviceTokensOf(
+    db,
+    clock.now(),
+    claimed.map(({ userId }) => userId),
+  );
   claimed.sort((a, b) => a.position - b.position);
-  await Promise.allSettled(
-    claimed.map(({ id, userId, title, body, kind, targetId }) =>
-      push.send(userId, title, body, { id, kind, targetId }),
-    ),
+  await Promise.all(
+    claimed.map(({ id, userId, title, body, kind, targetId }) => {
+      const tokens = devices.get(userId);
+      return (
+        tokens &&
+        push
+          .send({ tokens, title, body, data: { id, kind, targetId } })
+          .catch((err: unknown) => log.warn({ err }, "a push could not be sent"))
+      );
+    }),
   );
   return claimed.length;
 }

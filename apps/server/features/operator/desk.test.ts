@@ -99,7 +99,7 @@ test.each([
     delivery: { state: outcome },
     decision: { refundCents: refund, travelerPayCents: pay },
   });
-  expect(await gatewayHolds(server, scene.id)).toEqual([hold]);
+  expect(gatewayHolds(server, scene.id)).toEqual([hold]);
   expect(await entriesOf(scene.traveler, scene.id)).toEqual(earnings);
   // The reply holds the case, so it counts as a look-up.
   expect(await actionsOn(scene)).toEqual(["Looked up a Delivery", "Resolved a dispute"]);
@@ -143,7 +143,7 @@ test("a capture is retried for 24 hours while the earning stands, and can then b
   expect((await writeOff(scene)).status).toBe(204);
   expect(await lastAction()).toMatchObject({ action: "Wrote off a charge", detail: "$13.00: Card closed" });
   expect(await stuckRow(scene)).toBeUndefined();
-  expect(await gatewayHolds(server, id)).toEqual(["voided 1300"]);
+  expect(gatewayHolds(server, id)).toEqual(["voided 1300"]);
   expect((await shipper.call(getReceipt, { params })).payment).toMatchObject({ status: "written_off", totalCents: 0 });
   expect(await entriesOf(shipper, id)).toEqual(["charge 1300 failed"]);
   expect(await entriesOf(traveler, id)).toEqual(["earning 1040 available"]);
@@ -159,7 +159,7 @@ test("a stuck refund can be retried, and never written off", async () => {
   refund.mockRestore();
   expect(await operator.call(retryStuckPayment, { params: scene.params })).toEqual({ outcome: "succeeded" });
   expect(await lastAction()).toMatchObject({ action: "Retried a payment", detail: "$10.00" });
-  expect(await gatewayHolds(server, scene.id)).toEqual(["captured 1300 refunded 1000"]);
+  expect(gatewayHolds(server, scene.id)).toEqual(["captured 1300 refunded 1000"]);
 });
 
 test("field case: text stays text in the exported journal, whose debits equal its credits", async () => {

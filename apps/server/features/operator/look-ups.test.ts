@@ -150,7 +150,7 @@ test("before pickup an operator can take a job from the Traveler they saw, or ca
   expect((await remove()).body.code).toBe("traveler_changed");
   await operator.call(api.callOffDelivery, { params, body: { reason: "Asked by phone" } });
   expect((await lookUp(scene)).delivery).toMatchObject({ state: "cancelled", paidCents: 0 });
-  expect(await gatewayHolds(server, scene.id)).toEqual(["voided 1300"]);
+  expect(gatewayHolds(server, scene.id)).toEqual(["voided 1300"]);
 
   const reasons = async () => (await log()).flatMap(({ targetId, detail }) => (targetId === scene.id && detail) || []);
   expect(await reasons()).toEqual(["Asked by phone", "Ill"]);

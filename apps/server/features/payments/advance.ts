@@ -1,7 +1,7 @@
 import { MINUTE, SECOND } from "@tagalong/contract";
 
 import type { HoldRow, Transaction } from "@server/adapters/database";
-import type { GatewayReply, PaymentGateway } from "@server/adapters/payment-gateway";
+import type { GatewayReply } from "@server/adapters/payment-gateway";
 import type { Context, DueTask } from "@server/context";
 import { shareTransactions, sharersFor } from "@server/lib/shared-transactions";
 
@@ -15,11 +15,14 @@ import { holdsOf, lockCharge, saveHold, withPayment } from "./payment-rows";
 /** For this long, paying again repeats the same request. */
 export const REPEATABLE_FOR_MS = 15 * MINUTE;
 
-export function callFor(gateway: PaymentGateway, { hold, payment }: Charge): Promise<GatewayReply> {
+export async function callFor({ db, gateway }: Context, { hold, payment }: Charge): Promise<GatewayReply> {
   const key = keyOf(hold);
   if (hold.intent === "authorize") {
     const paymentMethod = hold.cardToken ?? hold.savedMethod ?? "";
-    return gateway.authorize({ key, deliveryId: hold.deliveryId, amountCents: hold.amountCents, paymentMethod });
+    const { deliveryId, amountCents } = hold;
+    const payer = db.selectFrom("deliveries").select("shipperId as userId").where("id", "=", deliveryId);
+    const { userId } = await payer.executeTakeFirstOrThrow();
+    return gateway.authorize({ key, userId, deliveryId, amountCents, paymentMethod });
   }
   const request = { key, paymentId: hold.gatewayPaymentId ?? "" };
   if (hold.intent === "capture") return gateway.capture({ ...request, amountCents: hold.captureCents ?? undefined });
@@ -32,7 +35,7 @@ async function learnOutcome(context: Context, charge: Charge, byOperator: boolea
   // An authorization whose request has ended is looked up, and never sent again.
   const reply = await (hold.intent === "authorize" && !payment
     ? lookUpCall(context, openCallOf(hold), 2 * REPEATABLE_FOR_MS)
-    : sendOrLookUp(context, openCallOf(hold), () => callFor(context.gateway, charge)));
+    : sendOrLookUp(context, openCallOf(hold), () => callFor(context, charge)));
   if (reply !== "missing") return reply;
   // Were the look-up wrong, a gateway would refuse a second capture or void. It would not refuse a second refund.
   return hold.intent === "refund" && !byOperator ? "unknown" : neverArrived;

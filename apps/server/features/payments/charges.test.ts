@@ -9,13 +9,14 @@ import {
   discardDraft,
   editDraft,
   getDelivery,
+  getPaymentMethods,
   getReceipt,
   getWallet,
   payDelivery,
   reportProblem,
 } from "@tagalong/contract";
 
-import { GatewayTimeout } from "@server/adapters/payment-gateway";
+import { GatewayUnavailableError } from "@server/adapters/payment-gateway";
 import {
   auditProblems,
   deliveryIn,
@@ -44,7 +45,7 @@ describe("paying", () => {
     const scene = await deliveryIn(server, "draft");
     const replies = await Promise.all([1, 2, 3].map(() => payWith(scene, "card_ok")));
     expect(replies.map(({ body }) => body.state)).toEqual(["open", "open", "open"]);
-    expect(await gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
     expect(await entriesOf(scene.shipper, scene.id)).toEqual(["charge 1300 pending"]);
   });
 
@@ -52,7 +53,7 @@ describe("paying", () => {
     const scene = await deliveryIn(server, "draft");
     const replies = await Promise.all([payWith(scene, "card_ok"), payWith(scene, "card_timeout_once")]);
     expect(replies.map(({ status }) => status)).toEqual([200, 200]);
-    expect(await gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
   });
 
   test("a decline leaves the draft, and the next try is a new intent", async () => {
@@ -69,8 +70,16 @@ describe("paying", () => {
     const scene = await deliveryIn(server, "draft");
     const reply = await payWith(scene, "4242424242424242");
     expect(reply).toMatchObject({ status: 400, body: { fields: { paymentMethod: expect.any(String) } } });
-    const kept = [db.selectFrom("holds"), db.selectFrom("gateway.requests")].map((all) => all.selectAll().execute());
-    expect(JSON.stringify(await Promise.all(kept))).not.toContain("4242424242424242");
+    const kept = [await db.selectFrom("holds").selectAll().execute(), [...server.gatewayRecords.requests]];
+    expect(JSON.stringify(kept)).not.toContain("4242424242424242");
+  });
+
+  test("the gateway is told whose card it must be, and whose cards to list", async () => {
+    const [authorize, methods] = [vi.spyOn(gateway, "authorize"), vi.spyOn(gateway, "methods")];
+    const { id, shipper } = await deliveryIn(server, "open");
+    await shipper.call(getPaymentMethods);
+    expect(authorize.mock.calls).toMatchObject([[{ userId: shipper.id, deliveryId: id }]]);
+    expect(methods.mock.calls).toEqual([[shipper.id]]);
   });
 
   test("a timeout is retried once, with the same key", async () => {
@@ -95,10 +104,10 @@ describe("paying", () => {
     const scene = await deliveryIn(server, "draft");
     expect((await payWith(scene, "card_reply_lost")).status).toBe(504);
     expect((await payWith(scene, "card_reply_lost")).status).toBe(504);
-    expect(await gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["held 1300"]);
     expect((await payWith(scene, "card_ok")).body.state).toBe("open");
     await letTimePass(server, MINUTE);
-    expect(await gatewayHolds(server, scene.id)).toEqual(["held 1300", "voided 1300"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["held 1300", "voided 1300"]);
     expect(await entriesOf(scene.shipper, scene.id)).toEqual(["charge 1300 pending"]);
   });
 
@@ -113,7 +122,7 @@ describe("paying", () => {
       return authorize(request);
     });
     expect([404, 409]).toContain((await payWith(scene, "card_ok")).status);
-    expect(await gatewayHolds(server, scene.id)).toEqual(["voided 1300"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["voided 1300"]);
   });
 });
 
@@ -121,7 +130,7 @@ describe("ending", () => {
   test("acceptance 9: delivery captures the charge, and leaves a pending earning of 80%", async () => {
     const { id, delivery, shipper, traveler } = await deliveryIn(server, "delivered");
     expect(delivery.state).toBe("delivered");
-    expect(await gatewayHolds(server, id)).toEqual(["captured 1300"]);
+    expect(gatewayHolds(server, id)).toEqual(["captured 1300"]);
     expect(await entriesOf(shipper, id)).toEqual(["charge 1300 paid"]);
     expect(await entriesOf(traveler, id)).toEqual(["earning 1040 pending"]);
 
@@ -135,7 +144,7 @@ describe("ending", () => {
   test("acceptance 10: cancelling an accepted Delivery refunds the fee less 300 cents", async () => {
     const { id, delivery, shipper, traveler } = await deliveryIn(server, "cancelled");
     expect(delivery.state).toBe("cancelled");
-    expect(await gatewayHolds(server, id)).toEqual(["captured 1300 refunded 1000"]);
+    expect(gatewayHolds(server, id)).toEqual(["captured 1300 refunded 1000"]);
     expect(await entriesOf(shipper, id)).toEqual(["charge 1300 paid", "refund 1000 paid"]);
     expect(await entriesOf(traveler, id)).toEqual(["earning 240 pending"]);
   });
@@ -150,7 +159,7 @@ describe("ending", () => {
   test.each(["open", "expired"])("a Delivery cancelled while open, or expired, is voided (%s)", async (state) => {
     const { id, params, shipper } = await deliveryIn(server, state);
     if (state === "open") await shipper.call(cancelDelivery, { params });
-    expect(await gatewayHolds(server, id)).toEqual(["voided 1300"]);
+    expect(gatewayHolds(server, id)).toEqual(["voided 1300"]);
     expect(await entriesOf(shipper, id)).toEqual(["charge 1300 paid", "refund 1300 paid"]);
     expect((await shipper.call(getReceipt, { params })).payment).toMatchObject({ status: "released", totalCents: 0 });
   });
@@ -178,7 +187,7 @@ describe("ending", () => {
 
   test("an unanswered capture is asked again with its key, and a declined one with a new key", async () => {
     await letTimePass(server, DAY);
-    const capture = vi.spyOn(gateway, "capture").mockRejectedValue(new GatewayTimeout());
+    const capture = vi.spyOn(gateway, "capture").mockRejectedValue(new GatewayUnavailableError());
     const { id, shipper, traveler } = await deliveryIn(server, "delivered");
     expect(await entriesOf(traveler, id)).toEqual(["earning 1040 pending"]);
     capture.mockResolvedValue({ status: "declined", reason: "declined" });
@@ -204,8 +213,8 @@ describe("ending", () => {
   test("a hold still open after five days is captured before it lapses", async () => {
     const { id } = await deliveryIn(server, "disputed");
     await letTimePass(server, 5 * DAY - 1);
-    expect(await gatewayHolds(server, id)).toEqual(["held 1300"]);
+    expect(gatewayHolds(server, id)).toEqual(["held 1300"]);
     await letTimePass(server, 1);
-    expect(await gatewayHolds(server, id)).toEqual(["captured 1300"]);
+    expect(gatewayHolds(server, id)).toEqual(["captured 1300"]);
   });
 });

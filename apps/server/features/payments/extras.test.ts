@@ -20,7 +20,7 @@ const raise = ({ shipper, params }, feeCents, paymentMethod = "card_ok") =>
   shipper.attempt(api.raiseFee, { params, body: { feeCents, paymentMethod } });
 const titles = async (user) => (await user.call(api.listNotices)).items.map(({ title }) => title);
 const paidTip = async ({ shipper, params }) => (await shipper.call(api.getDelivery, { params })).paidTipCents;
-const holds = async ({ id }) => (await gatewayHolds(server, id)).sort();
+const holds = ({ id }) => gatewayHolds(server, id).sort();
 
 describe("a tip", () => {
   test("goes to the Traveler whole, after 24 hours, and is given once", async () => {
@@ -35,7 +35,7 @@ describe("a tip", () => {
     const replies = await Promise.all([tip(scene, 500), tip(scene, 500)]);
     expect(replies.map(({ status }) => status).sort()).toEqual([200, 409]);
     expect(replies.map(({ body }) => body)).toContainEqual(expect.objectContaining({ paidCents: 1800, canTip: false }));
-    expect(await holds(scene)).toEqual(["captured 1300", "captured 500"]);
+    expect(holds(scene)).toEqual(["captured 1300", "captured 500"]);
     expect(await traveler.call(api.getDelivery, { params })).toMatchObject({ earnedCents: 1540, tipCents: 500 });
     expect(await paidTip(scene)).toBe(500);
     expect(await titles(traveler)).toContain("You got a $5.00 tip");
@@ -86,7 +86,7 @@ describe("a tip", () => {
       });
     expect((await rule(1801)).body.fields).toHaveProperty("refundCents");
     await rule(1500);
-    expect(await holds(scene)).toEqual(["captured 1300 refunded 1300", "captured 500 refunded 200"]);
+    expect(holds(scene)).toEqual(["captured 1300 refunded 1300", "captured 500 refunded 200"]);
     expect((await traveler.call(api.getDelivery, { params })).earnedCents).toBe(300);
     expect(await paidTip(scene)).toBe(300);
   });
@@ -101,11 +101,11 @@ describe("a raise", () => {
     const replies = [...(await Promise.all([raise(scene, 1503), raise(scene, 1503)])), await raise(scene, 1503)];
     for (const { body } of replies)
       expect(body).toMatchObject({ feeCents: 1503, earningCents: 1202, returnFeeCents: 751 });
-    expect(await holds(scene)).toEqual(["held 1300", "held 203"]);
+    expect(holds(scene)).toEqual(["held 1300", "held 203"]);
 
     await scene.traveler.call(api.acceptDelivery, { params: scene.params });
     expect((await scene.shipper.call(api.cancelDelivery, { params: scene.params })).paidCents).toBe(300);
-    expect(await holds(scene)).toEqual(["captured 1300 refunded 1000", "voided 203"]);
+    expect(holds(scene)).toEqual(["captured 1300 refunded 1000", "voided 203"]);
   });
 
   test("loses to a Traveler who accepts while the card is asked", async () => {
@@ -116,7 +116,7 @@ describe("a raise", () => {
       return authorize(request);
     });
     expect((await raise(scene, 2000)).body.code).toBe("wrong_state");
-    expect(await holds(scene)).toEqual(["held 1300", "voided 700"]);
+    expect(holds(scene)).toEqual(["held 1300", "voided 700"]);
   });
 
   test("is announced to the saved routes that it now fits, and to no other", async () => {
@@ -170,7 +170,7 @@ describe("a return fee", () => {
 
   test("is charged to the card that paid the fee, and the Traveler earns their share of each", async () => {
     const scene = await charged("card_ok");
-    expect(await holds(scene)).toEqual(["captured 1303", "captured 651"]);
+    expect(holds(scene)).toEqual(["captured 1303", "captured 651"]);
     expect(await entriesOf(scene.traveler, scene.id)).toEqual(["earning 1042 available", "earning 520 available"]);
   });
 

@@ -1,6 +1,6 @@
 import { DAY, HOUR, MINUTE, after } from "@tagalong/contract";
 
-import { type FinalReply, type GatewayReply, GatewayTimeout } from "@server/adapters/payment-gateway";
+import { type FinalReply, type GatewayReply, GatewayUnavailableError } from "@server/adapters/payment-gateway";
 import type { Context } from "@server/context";
 
 /** How long a call and its retry are left alone, before due work asks again. */
@@ -24,7 +24,7 @@ export async function askGateway<Reply>({ log }: Context, call: () => Promise<Re
   return call()
     .catch(call)
     .catch((err: unknown) => {
-      log[err instanceof GatewayTimeout ? "warn" : "error"]({ err }, "a gateway call has no known outcome");
+      log[err instanceof GatewayUnavailableError ? "warn" : "error"]({ err }, "a gateway call has no known outcome");
       return "unknown" as const;
     });
 }

@@ -67,11 +67,11 @@ function refusalFor({ state, failure }: HoldRow): ApiError {
  * longer wanted, and so is voided: the caller reads what came of it. Parallel and repeated calls share one hold.
  */
 export async function holdOnCard(context: Context, request: HoldRequest): Promise<void> {
-  const { db, clock, gateway } = context;
+  const { db, clock } = context;
   const attempt = await db.transaction().execute((tx) => recordIntent(tx, clock.now(), request));
   if (!attempt) return;
 
-  const send = () => callFor(gateway, { hold: attempt, payment: undefined });
+  const send = () => callFor(context, { hold: attempt, payment: undefined });
   const reply = await sendOrLookUp(context, openCallOf(attempt), send);
   const useHold: UseHold = async (tx, hold) => ((await request.isWanted(tx)) ? request.use(tx, hold) : undefined);
   const charge = await (typeof reply === "string"

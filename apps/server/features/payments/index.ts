@@ -22,3 +22,5 @@ export { payWithAnotherCard } from "./unpaid";
 export { choosePayoutMethod, readWallet } from "./wallet";
 
 export const paymentTasks: DueTask[] = [duePayments, gatewayNews, dueEarnings, duePayouts];
+export { askGateway } from "./gateway-calls";
+export { isKnownToGateway } from "./known-to-gateway";

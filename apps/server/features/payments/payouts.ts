@@ -8,6 +8,7 @@ import { workOnDue } from "./claim-due";
 import { addPendingEntry, selectEntries, toLedgerEntry } from "./entries";
 import { ASK_AGAIN_MS, isForTheDesk, neverArrived, sendOrLookUp } from "./gateway-calls";
 import { post } from "./journal";
+import { isKnownToGateway } from "./known-to-gateway";
 import { recordOutcome } from "./outcomes";
 import { putPayoutOnDesk } from "./payout-outcome";
 
@@ -58,7 +59,11 @@ export async function carryOutPayout(
 ): Promise<void> {
   const { id: key, amountCents, payoutMethodId, reference, createdAt: askedAt } = payout;
   if (!payoutMethodId) return;
-  const send = () => context.gateway.requestPayout({ key, payoutMethodId, amountCents });
+  const send = async () => {
+    if (!(await isKnownToGateway(context)))
+      throw new Error("This gateway did not collect the balances, so it pays none out");
+    return context.gateway.requestPayout({ key, payoutMethodId, amountCents });
+  };
   const found = await sendOrLookUp(context, { key, askedAt, reference }, send);
   const reply = found === "missing" && askedBy === "operator" ? neverArrived : found;
   if (typeof reply === "string" || (reply.status === "pending" && reference)) return sendToDesk(context, payout);

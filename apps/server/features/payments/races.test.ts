@@ -60,7 +60,7 @@ describe.runIf(onPostgres)("races", () => {
         () => statusOf(cancel(server.context, id, shipper.id, 0)),
         () => statusOf(acceptJob(server.context, id, traveler.id)),
       );
-      return [statuses, await stateOf(id), await gatewayHolds(server, id)];
+      return [statuses, await stateOf(id), gatewayHolds(server, id)];
     });
     expect(outcomes).toEqual(["200, 409, cancelled, voided 1300", "409, 200, accepted, held 1300"]);
   });
@@ -73,7 +73,7 @@ describe.runIf(onPostgres)("races", () => {
         async () => (await shipper.attempt(cancelDelivery, { params, body: { penaltyCents: 300 } })).status,
         async () => (await traveler.attempt(pickUpDelivery, { params, body })).status,
       );
-      return [statuses, await stateOf(id), await gatewayHolds(server, id), await entriesOf(traveler, id)];
+      return [statuses, await stateOf(id), gatewayHolds(server, id), await entriesOf(traveler, id)];
     });
     expect(outcomes).toEqual([
       "200, 409, cancelled, captured 1300 refunded 1000, earning 240 pending",
@@ -91,12 +91,7 @@ describe.runIf(onPostgres)("races", () => {
         () => finishDueWork(serverAt(deadline), deliveryTasks),
       );
       await letTimePass(server, deadline - server.clock.now().getTime());
-      return [
-        accepted,
-        await stateOf(id),
-        await gatewayHolds(server, id),
-        (await traveler.call(getWallet)).pendingCents,
-      ];
+      return [accepted, await stateOf(id), gatewayHolds(server, id), (await traveler.call(getWallet)).pendingCents];
     });
     expect(outcomes).toEqual(["200, expired, voided 1300, 0", "409, expired, voided 1300, 0"]);
   });
@@ -138,6 +133,6 @@ describe.runIf(onPostgres)("races", () => {
     server.clock.advance(DAY);
     await Promise.all([server.runDueWork(), server.runDueWork(), server.runDueWork()]);
     for (const { traveler } of scenes) expect((await traveler.call(getWallet)).availableCents).toBe(240);
-    expect(await gatewayHolds(server, id)).toEqual(["voided 1300"]);
+    expect(gatewayHolds(server, id)).toEqual(["voided 1300"]);
   });
 });

@@ -114,7 +114,6 @@ export async function readReceipt(context: Context, viewerId: string, deliveryId
     number: fee ? `${isShipper ? "S" : "T"}-${String(fee.number).padStart(6, "0")}` : null,
     issuedAt: fee ? (delivery.closedAt ?? fee.createdAt).toISOString() : null,
     operatorName: context.settings.OPERATOR_NAME,
-    isTestMode: context.gateway.methods.isTestMode,
     unpaidCents: isShipper ? delivery.unpaidCents : 0,
     deliveryId,
     itemTitle: delivery.itemTitle,

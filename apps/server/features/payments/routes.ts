@@ -24,7 +24,7 @@ import { choosePayoutMethod, listEntries, readWallet } from "./wallet";
 export function paymentRoutes(api: Api, context: Context): void {
   const { db } = context;
   api.route(getReceipt, ({ viewer, params }) => readReceipt(context, viewer.id, params.id));
-  api.route(getPaymentMethods, async () => context.gateway.methods);
+  api.route(getPaymentMethods, ({ viewer }) => context.gateway.methods(viewer.id));
   api.route(getWalletTotals, ({ viewer, query }) => readTotals(db, viewer.id, query));
   api.route(getWallet, ({ viewer }) => readWallet(db, viewer.id));
   api.route(listWalletEntries, ({ viewer, query }) => listEntries(db, viewer.id, query));

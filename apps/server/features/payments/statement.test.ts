@@ -42,7 +42,6 @@ test("a receipt has a number, the operator's name, and a line for each step to i
   expect(await shipper.call(api.getReceipt, { params: ruled.params })).toMatchObject({
     number: "S-000002",
     operatorName: "Sample Couriers",
-    isTestMode: true,
   });
   expect(await linesOf(shipper, ruled)).toEqual(["Delivery fee 2000", "Refunded by a ruling -500", "Total paid 1500"]);
   expect(await linesOf(traveler, ruled)).toEqual([

@@ -3,7 +3,7 @@ import { afterAll, afterEach, describe, expect, test, vi } from "vitest";
 import * as api from "@tagalong/contract";
 import { DAY, HOUR, MINUTE } from "@tagalong/contract";
 
-import { GatewayTimeout } from "@server/adapters/payment-gateway";
+import { GatewayUnavailableError } from "@server/adapters/payment-gateway";
 import { auditProblems, deliveryIn, entriesOf, gatewayHolds, letTimePass, startTestServer } from "@server/testing";
 
 const server = await startTestServer({
@@ -47,7 +47,7 @@ describe("a payout", () => {
   });
 
   test("that fails after it was paid comes back to the balance once, with a notice", async () => {
-    vi.spyOn(gateway, "acknowledge").mockRejectedValue(new GatewayTimeout());
+    vi.spyOn(gateway, "acknowledge").mockRejectedValue(new GatewayUnavailableError());
     const { status, now, traveler } = await payoutTo("bank_fails_late");
     server.clock.advance(2 * DAY);
     expect(await auditProblems(server)).toEqual([]);
@@ -96,7 +96,7 @@ describe("a payout", () => {
       const { requestPayout } = gateway;
       const send = vi.spyOn(gateway, "requestPayout").mockImplementation(async (request) => {
         if (fate === "was paid") await requestPayout(request);
-        throw new GatewayTimeout();
+        throw new GatewayUnavailableError();
       });
       const { id, now } = await payoutTo("bank_ok");
       await letTimePass(server, HOUR);
@@ -164,7 +164,7 @@ describe("a $50 job on a card that cannot be charged, cancelled after acceptance
     expect((await payAgain(scene, "card_declined")).status).toBe(402);
     await Promise.all([payAgain(scene, "card_ok"), payAgain(scene, "card_ok")]);
     await server.runDueWork();
-    expect(await gatewayHolds(server, scene.id)).toEqual(["captured 300", "voided 5000"]);
+    expect(gatewayHolds(server, scene.id)).toEqual(["captured 300", "voided 5000"]);
     expect(await receiptOf(scene)).toMatchObject({ unpaidCents: 0, total: { cents: 300 } });
     expect(await stuckRow(scene)).toBeUndefined();
   });

@@ -11,7 +11,7 @@ import {
   setPayoutMethod,
 } from "@tagalong/contract";
 
-import { GatewayTimeout } from "@server/adapters/payment-gateway";
+import { GatewayUnavailableError } from "@server/adapters/payment-gateway";
 import { auditProblems, deliveryIn, letTimePass, startTestServer } from "@server/testing";
 
 import { closeWallet, erasePaymentMethods, whyMoneyWaits } from ".";
@@ -39,7 +39,7 @@ function loseReplies() {
   const { requestPayout: send } = context.gateway;
   return vi.spyOn(context.gateway, "requestPayout").mockImplementation(async (request) => {
     await send(request);
-    throw new GatewayTimeout();
+    throw new GatewayUnavailableError();
   });
 }
 

@@ -1,5 +1,3 @@
-import { join } from "node:path";
-
 import type * as z from "zod";
 
 import { waitQuery } from "@tagalong/contract";
@@ -11,7 +9,7 @@ import { readPhoto } from "@server/features/photos";
 import type { Api } from "@server/http/api";
 import type { Markup } from "@server/http/pages/html";
 import { pageHeaders } from "@server/http/pages/page";
-import { webAppPath } from "@server/lib/asset-path";
+import { builtPath } from "@server/lib/built-path";
 import { notFound } from "@server/lib/errors";
 
 import { card } from "./card";
@@ -22,7 +20,7 @@ import { FILES_PATH, deadLinkPage, pickupPage, trackingPage } from "./page";
 import { pickupCard } from "./pickup-card";
 import type { CardNews } from "./view";
 
-const builtFiles = join(webAppPath, "..", "recipient");
+const builtFiles = builtPath("recipient");
 
 type Linked = { Params: { token: string } };
 

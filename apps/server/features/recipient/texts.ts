@@ -3,6 +3,7 @@ import { sql } from "kysely";
 import { MINUTE, SECOND, after, stateTraits } from "@tagalong/contract";
 
 import { type DeliveryRow, isClaimed } from "@server/adapters/database";
+import { addressOf } from "@server/adapters/senders";
 import type { Context, DueTask } from "@server/context";
 import { currentDoor } from "@server/features/deliveries";
 import { queueRecipientText } from "@server/features/notices";
@@ -16,9 +17,9 @@ const CHECK_MS = { carried: 15 * SECOND, waiting: MINUTE };
 const BATCH_SIZE = 20;
 
 /** The Shipper's number for the Recipient, while a text to it could still be of use. */
-function numberToText({ push }: Context, row: DeliveryRow): string | undefined {
+function numberToText({ senders }: Context, row: DeliveryRow): string | undefined {
   const isComing = stateTraits[row.state].awaitsPickup || currentDoor(row) === "dropoff";
-  return isComing ? push.addressOf({ phone: row.dropoffContact?.phone ?? null, email: null })?.value : undefined;
+  return isComing ? addressOf(senders, { phone: row.dropoffContact?.phone ?? null, email: null })?.value : undefined;
 }
 
 export function textOfferOf(context: Context, row: LinkedRow): RecipientView["textOffer"] {

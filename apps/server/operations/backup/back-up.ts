@@ -71,7 +71,8 @@ async function writeBackup(
       const tables: Manifest["tables"] = {};
       for (const { name } of await listTables(tx)) tables[name] = await writeTable(tx, name, tableFile(folder, name));
       const served = (await hasFacts(tx)) ? await readFact(tx, "map") : undefined;
-      const map = served === "unknown" ? undefined : served;
+      // An earlier restore may have left a fact with no name.
+      const map = served?.name ? { name: served.name } : undefined;
       return {
         takenAt,
         migrations: applied,

@@ -10,11 +10,12 @@ import { createReview, findRoute, getDelivery, saveTravelerRoute, searchNearby }
 import { appliedMigrations, applyMigrations } from "@server/adapters/database";
 import { migrations } from "@server/adapters/database/migrations";
 import { runAudit } from "@server/features/audit";
+import { checkBooks } from "@server/features/audit/audit";
 import { storeKeys } from "@server/features/photos";
 import { readSettings } from "@server/settings";
 import { deliveryIn, startTestServer } from "@server/testing";
 import { createTestClient } from "@server/testing/client";
-import { createScratchData } from "@server/testing/database";
+import { createScratchData, gatewayOf } from "@server/testing/database";
 
 import { withData } from "../data-commands";
 import { backUp } from "./back-up";
@@ -42,11 +43,11 @@ beforeAll(async () => {
 });
 afterAll(() => source.close().then(() => rm(work, { recursive: true })));
 
-/** An empty place for data, on PostgreSQL where there is one. */
+/** An empty place for data, on PostgreSQL where there is one, with the gateway of the source. */
 async function emptyTarget(clusterUrl = cluster) {
   const { settings, remove } = await createScratchData(clusterUrl);
   onTestFinished(remove);
-  return settings;
+  return { ...settings, ...gatewayOf(source.context.settings) };
 }
 const inTarget = (target, use) => withData(readSettings(target), use);
 const restoreInto = (target, folder) =>
@@ -76,7 +77,7 @@ test.runIf(cluster)("an embedded backup moves up to PostgreSQL, and work goes on
   const moved = await serve(target);
   const contents = await contentsOf(moved.context.db);
   expect(contents).toEqual(await contentsOf(source.context.db));
-  expect(contents["gateway.holds"]).toHaveLength(4);
+  expect(contents["public.holds"]).toHaveLength(4);
 
   const shipper = createTestClient(moved.app, delivered.shipper.tokens);
   const { dropoffPhotoUrl: url } = await shipper.call(getDelivery, { params: delivered.params });
@@ -109,9 +110,10 @@ test("a backup taken under load is of one moment", async () => {
 
   const target = await emptyTarget("");
   await restoreInto(target, join(work, "busy"));
-  const { ok, counts } = await inTarget(target, runAudit);
-  expect(ok).toBe(true);
-  expect(counts.postings).toBeGreaterThan(0);
+  // The gateway has moved on since.
+  const { checks, postings } = await inTarget(target, ({ db }) => db.transaction().execute(checkBooks));
+  expect(checks.flatMap(({ problems }) => problems)).toEqual([]);
+  expect(postings).toBeGreaterThan(0);
 });
 
 test("a backup of an earlier release is restored, then migrated", async () => {

@@ -13,7 +13,7 @@ const manifestSchema = z.object({
   takenAt: z.string(),
   migrations: z.array(z.string()).min(1),
   /** The map that the data was last served on. 0.1.0 named none. */
-  map: z.object({ name: z.string(), isSampleTown: z.boolean() }).optional(),
+  map: z.object({ name: z.string() }).optional(),
   /** Row counts by table. */
   tables: z.record(z.string(), z.number()),
   sequences: z.record(z.string(), z.string()),
@@ -43,10 +43,8 @@ export async function readManifest(folder: string): Promise<Manifest> {
   return data;
 }
 
-export function describeMap({ map }: Manifest): string {
-  if (!map) return "This backup does not name its map.";
-  return map.isSampleTown ? "Its map is the sample town." : `Its map is ${map.name}.`;
-}
+export const describeMap = ({ map }: Manifest): string =>
+  map ? `Its map is ${map.name}.` : "This backup does not name its map.";
 
 export function describeContents({ tables, photos, takenAt }: Manifest): string {
   const rows = Object.values(tables).reduce((sum, count) => sum + count, 0);

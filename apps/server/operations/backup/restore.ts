@@ -10,7 +10,6 @@ import { SetupError } from "@server/lib/errors";
 
 import type { Data } from "../data-commands";
 import { adoptPhotoStore } from "../installation/check-photos";
-import { writeFact } from "../installation/facts";
 import { type Table, listForeignKeys, listTables, useExactText } from "./catalog";
 import { type Manifest, photosIn, tableFile } from "./manifest";
 import { checksumOf, holdsAny } from "./photos";
@@ -132,6 +131,5 @@ export async function restore(
     await applyMigrations(tx);
     await restorePhotos();
     await adoptPhotoStore({ ...data, db: tx });
-    if (!manifest.map) await writeFact(tx, "map", "unknown");
   });
 }

@@ -2,8 +2,8 @@ import { type Database, hasTable } from "@server/adapters/database";
 
 /** What the data depends on outside the database. */
 interface Facts {
-  /** The map that it was last served on. "unknown" after restoring a backup that names none. */
-  map: { name: string; isSampleTown: boolean } | "unknown";
+  /** The map that it was last served on. 0.1.0 recorded none. */
+  map: { name: string };
   /** The key of a file in the photo store that its servers share. */
   photoMarker: string;
   /** The S3_URL at which a starting server last saw the photos, if any. */

@@ -9,7 +9,6 @@ import { ActionBar } from "@/components/screens/action-bar";
 import { ScrollScreen } from "@/components/screens/screen";
 import { FormError } from "@/components/ui/form/field";
 import { TextField } from "@/components/ui/form/text-field";
-import { Notice } from "@/components/ui/notice";
 import { Pill } from "@/components/ui/pill";
 import { showServerError } from "@/lib/forms";
 import { toast } from "@/lib/toast";
@@ -27,7 +26,7 @@ interface CodeStepProps {
   onBack: () => void;
 }
 
-export function CodeStep({ sent: { identifier, sentBy, idempotencyKey }, onResent, onBack }: CodeStepProps) {
+export function CodeStep({ sent: { identifier, idempotencyKey }, onResent, onBack }: CodeStepProps) {
   const form = useForm({ resolver: zodResolver(codeInput), defaultValues: { code: "" } });
   const verify = useVerifyCode(idempotencyKey);
   const resend = useRequestCode();
@@ -49,15 +48,7 @@ export function CodeStep({ sent: { identifier, sentBy, idempotencyKey }, onResen
         </ActionBar>
       }
     >
-      <Welcome
-        title="Enter your code"
-        message={sentBy === "terminal" ? `For ${identifier}` : `We sent it to ${identifier}. It lasts 10 minutes.`}
-      />
-      {sentBy === "terminal" && (
-        <Notice icon="console">
-          This server sends no e-mail or texts yet, so your code is in the server&apos;s terminal.
-        </Notice>
-      )}
+      <Welcome title="Enter your code" message={`We sent it to ${identifier}. It lasts 10 minutes.`} />
       <TextField
         control={form.control}
         name="code"

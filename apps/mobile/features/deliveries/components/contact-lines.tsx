@@ -2,7 +2,7 @@ import { Linking, StyleSheet, View } from "react-native";
 import { Icon, Text } from "react-native-paper";
 
 import type { Contact } from "@tagalong/contract";
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { Pill, QuietText } from "@/components/ui";
 import { space, useAppTheme } from "@/lib/theme";

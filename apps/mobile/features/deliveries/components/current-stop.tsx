@@ -7,7 +7,6 @@ import { useCounter } from "../hooks/use-counter";
 import { DOOR_NAMES, endAt } from "../stages";
 import { ContactRow, Instruction } from "./contact-lines";
 import { Actions } from "./delivery-actions";
-import { PretendDrive } from "./pretend-drive";
 import { StopCard } from "./stop-card";
 
 interface CurrentStopProps {
@@ -31,14 +30,7 @@ export function CurrentStop({ delivery, door, isLater, actions }: CurrentStopPro
       place={delivery[end]}
       caption={`${DOOR_NAMES[door]}${isLater ? ", later" : ""}`}
       isThere={isThere}
-      buttons={
-        (actions.length > 0 || !isThere) && (
-          <>
-            <Actions delivery={delivery} actions={actions} slot="near" />
-            {!isThere && <PretendDrive delivery={delivery} to={end} />}
-          </>
-        )
-      }
+      buttons={actions.length > 0 && <Actions delivery={delivery} actions={actions} slot="near" />}
     >
       {door === "dropoff" && (
         <Instruction icon="home-import-outline">{leave && `You may leave it: ${leave.where}`}</Instruction>

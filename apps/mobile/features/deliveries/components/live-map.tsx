@@ -1,8 +1,6 @@
 import type { Delivery } from "@tagalong/contract";
 
-import { PretendBanner } from "@/features/places";
 import { useTracker } from "@/features/tracking";
-import { usePretendPosition } from "@/platform/pretend-position";
 
 import type { LiveProgress } from "../api/get-progress";
 import { useTrail } from "../api/list-pings";
@@ -13,13 +11,6 @@ import { TripMap } from "./trip-map";
 export function LiveMap({ delivery, progress }: { delivery: Delivery; progress?: LiveProgress }) {
   const isTravelling = nextStopOf(delivery) !== undefined;
   const ownPosition = useTracker((tracker) => isTravelling && tracker.position);
-  const pretendPoint = usePretendPosition(({ point }) => isTravelling && point);
   const trail = useTrail(delivery, progress);
-  const traveler = pretendPoint || ownPosition || progress?.position;
-  return (
-    <>
-      {isTravelling && <PretendBanner />}
-      <TripMap delivery={delivery} traveler={traveler} trail={trail} progress={progress} />
-    </>
-  );
+  return <TripMap delivery={delivery} traveler={ownPosition || progress?.position} trail={trail} progress={progress} />;
 }

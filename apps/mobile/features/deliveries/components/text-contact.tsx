@@ -2,7 +2,7 @@ import { useState } from "react";
 import { Text } from "react-native-paper";
 
 import type { Delivery, DeliveryDetail } from "@tagalong/contract";
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { Card, Pill, QuietText, Sheet } from "@/components/ui";
 import { toast } from "@/lib/toast";

@@ -4,7 +4,7 @@ import { RADIUS_KM } from "@tagalong/contract";
 
 import { QueryView, Screen, SearchBand } from "@/components/screens";
 import { CardsSkeleton, Choices, Field, Strip } from "@/components/ui";
-import { PlaceDialog, PretendBanner, isOffMap } from "@/features/places";
+import { PlaceDialog, isOffMap } from "@/features/places";
 import { useMapInfo } from "@/hooks/use-map-info";
 
 import { useOwnPosition } from "../hooks/use-own-position";
@@ -64,7 +64,6 @@ export function TravelerHome() {
               onPress: () => setOpen("filters"),
             }}
           />
-          <PretendBanner />
           {strip}
         </>
       }

@@ -1,4 +1,4 @@
-import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
+import { useMutation, useQuery } from "@tanstack/react-query";
 
 import { MINUTE, type Point, greatCircleKm, roundedPoint } from "@tagalong/contract";
 
@@ -8,7 +8,6 @@ import { useWhileFocused } from "@/hooks/use-while-focused";
 import { queryClient } from "@/lib/react-query";
 import { toast } from "@/lib/toast";
 import { currentFix, fixWithoutAsking, positionPermission } from "@/platform/position";
-import { usePretendPosition } from "@/platform/pretend-position";
 
 // A smaller move would only make the list jump about.
 const MOVE_KM = 0.3;
@@ -25,12 +24,10 @@ async function positionIfAllowed(last: Point | null | undefined): Promise<Point 
  * Offline it stays where it was, and so do the jobs cached for it.
  */
 export function useOwnPosition() {
-  const pretended = usePretendPosition(({ point, driving }) => (driving ? "driving" : point));
-  const queryKey = keys.ownPosition(pretended);
+  const queryKey = keys.ownPosition();
   const { data, isPending, isPaused } = useQuery({
     queryKey,
     queryFn: ({ client, queryKey }) => positionIfAllowed(client.getQueryData(queryKey)),
-    placeholderData: keepPreviousData,
     retry: false,
     ...useWhileFocused(MINUTE),
   });

@@ -2,7 +2,7 @@ import { Linking } from "react-native";
 import { Text } from "react-native-paper";
 
 import type { AccountContact } from "@tagalong/contract";
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { Pill, Split } from "@/components/ui";
 import { toast } from "@/lib/toast";

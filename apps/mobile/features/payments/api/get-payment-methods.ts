@@ -4,9 +4,10 @@ import { HOUR, getPaymentMethods } from "@tagalong/contract";
 
 import { call, keys } from "@/data";
 
-export const usePaymentMethods = () =>
+/** They are changed on the processor's page, so while shown they are read again on each return to the app. */
+export const usePaymentMethods = ({ isShown = false } = {}) =>
   useQuery({
     queryKey: keys.wallet("methods"),
     queryFn: ({ signal }) => call(getPaymentMethods, { signal }),
-    staleTime: HOUR,
+    staleTime: isShown ? 0 : HOUR,
   });

@@ -10,7 +10,6 @@ import { column, space } from "@/lib/theme";
 
 import { usePaymentMethods } from "../api/get-payment-methods";
 import { MethodChoices } from "./method-choices";
-import { TestMode } from "./test-mode";
 
 interface PaymentSheetProps {
   visible: boolean;
@@ -26,10 +25,9 @@ interface PaymentSheetProps {
 
 export function PaymentSheet(props: PaymentSheetProps) {
   const { visible, title = "Choose a card", amountCents, isPaying, error, onPay, onDismiss, children } = props;
-  const { data: methods } = usePaymentMethods();
-  const [card = methods?.cards[0]?.token, setCard] = useState<string>();
-  const [showsAll, setShowsAll] = useState(false);
-  const isShortened = methods?.isTestMode && !showsAll;
+  const cards = usePaymentMethods().data?.cards ?? [];
+  const [chosen, setChosen] = useState<string>();
+  const card = (cards.find(({ token }) => token === chosen) ?? cards[0])?.token;
   // A failure is about the card that was tried, and says nothing of another.
   const [tried, setTried] = useState<string>();
 
@@ -63,15 +61,7 @@ export function PaymentSheet(props: PaymentSheetProps) {
   return (
     <Sheet visible={visible} title={title} onDismiss={() => isPaying || onDismiss()} footer={footer}>
       {children}
-      <TestMode isExplained />
-      <MethodChoices
-        label="Card"
-        icon="credit-card-outline"
-        methods={isShortened ? methods.cards.slice(0, 2) : methods?.cards}
-        token={card}
-        onChange={setCard}
-      />
-      {isShortened && <Pill mode="text" label="More test cards" onPress={() => setShowsAll(true)} />}
+      <MethodChoices kind="cards" token={card} onChange={setChosen} />
     </Sheet>
   );
 }

@@ -12,7 +12,6 @@ import { useReceipt } from "../api/get-receipt";
 import { receiptHeading, receiptPage } from "../receipt-page";
 import { entryNote } from "../words";
 import { BreakdownLines } from "./breakdown-lines";
-import { TestMode } from "./test-mode";
 
 function Copies({ receipt }: { receipt: Receipt }) {
   const print = useMutation({ mutationFn: () => printPage(receiptPage(receipt)) });
@@ -52,12 +51,9 @@ export function ReceiptCard({ delivery }: { delivery: Delivery }) {
   return (
     <View role="region" aria-label="Receipt">
       <Card>
-        <Split>
-          <Text variant="titleMedium" role="heading">
-            Receipt
-          </Text>
-          <TestMode />
-        </Split>
+        <Text variant="titleMedium" role="heading">
+          Receipt
+        </Text>
         <Lines delivery={delivery} />
       </Card>
     </View>

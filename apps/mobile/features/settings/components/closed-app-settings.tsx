@@ -2,7 +2,7 @@ import { View } from "react-native";
 import { Text } from "react-native-paper";
 
 import { noticeGroupLabels, noticeGroupSchema } from "@tagalong/contract";
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { QueryView } from "@/components/screens";
 import { Card, QuietText, SkeletonBlock } from "@/components/ui";

@@ -4,7 +4,7 @@ import { Text } from "react-native-paper";
 
 import { useNavigation } from "@react-navigation/native";
 
-import { formatPhone } from "@tagalong/contract/src/phones";
+import { formatPhone } from "@tagalong/contract/phones";
 
 import { ScrollScreen } from "@/components/screens";
 import { Card, Pill, QuietText } from "@/components/ui";

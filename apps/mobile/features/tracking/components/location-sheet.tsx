@@ -4,11 +4,8 @@ import { messages } from "@tagalong/contract";
 
 import { ActionBar } from "@/components/screens";
 import { IconLine, Notice, Pill, QuietText, Sheet } from "@/components/ui";
-import { useCanPretend } from "@/features/places";
-import { useMapInfo } from "@/hooks/use-map-info";
 import { locationAccess, openLocationSettings } from "@/platform/background-location";
 import { locationWording } from "@/platform/location-wording";
-import { standAt } from "@/platform/pretend-position";
 
 import { useLocationAccess, useRequestLocationAccess } from "../api/location-access";
 import { BATTERY_NOTICE, remedyFor } from "../wording";
@@ -24,8 +21,6 @@ interface LocationSheetProps {
 export function LocationSheet({ onGranted, onDismiss }: LocationSheetProps) {
   const access = useLocationAccess();
   const request = useRequestLocationAccess();
-  const townCenter = useMapInfo().data?.center;
-  const canPretend = useCanPretend();
 
   // Also when it is granted in Settings, and the person comes back.
   const finish = useEffectEvent(onGranted);
@@ -70,17 +65,6 @@ export function LocationSheet({ onGranted, onDismiss }: LocationSheetProps) {
       </IconLine>
       <IconLine icon="cellphone-lock">{locationWording.background}</IconLine>
       <IconLine icon="battery-alert-variant-outline">{BATTERY_NOTICE}</IconLine>
-      {canPretend && townCenter && (
-        <Pill
-          mode="tonal"
-          icon="map-marker-question-outline"
-          label="Use a pretend position instead"
-          onPress={() => {
-            standAt(townCenter);
-            ask();
-          }}
-        />
-      )}
     </Sheet>
   );
 }

@@ -5,7 +5,6 @@ import { Divider, Text } from "react-native-paper";
 import { type Wallet, formatCents } from "@tagalong/contract";
 
 import { AmountRow, Card, IconLine, Pill, QuietText, Split } from "@/components/ui";
-import { TestMode } from "@/features/payments";
 import { useAppTheme } from "@/lib/theme";
 
 import { PayoutMethodSheet } from "./payout-method-sheet";
@@ -18,10 +17,7 @@ export function BalanceCard({ wallet }: { wallet: Wallet }) {
   return (
     <View role="region" aria-label="Balance">
       <Card>
-        <Split>
-          <QuietText>Available</QuietText>
-          <TestMode />
-        </Split>
+        <QuietText>Available</QuietText>
         <Text variant="displaySmall" maxFontSizeMultiplier={1.5} style={{ color: colors.primary, fontWeight: "700" }}>
           {formatCents(availableCents)}
         </Text>

@@ -2,7 +2,7 @@ import { useState } from "react";
 
 import { ActionBar } from "@/components/screens";
 import { ErrorNotice, Pill, QuietText, Sheet } from "@/components/ui";
-import { MethodChoices, TestMode, usePaymentMethods } from "@/features/payments";
+import { MethodChoices, usePaymentMethods } from "@/features/payments";
 import { useMe } from "@/session";
 
 import { useWallet } from "../api/get-wallet";
@@ -17,13 +17,13 @@ interface PayoutMethodSheetProps {
 }
 
 export function PayoutMethodSheet({ visible, onDismiss, onSaved, reason }: PayoutMethodSheetProps) {
-  const { data: methods } = usePaymentMethods();
+  const banks = usePaymentMethods().data?.banks ?? [];
   const savedLabel = useWallet().data?.payoutMethod?.label;
-  const saved = methods?.banks.find(({ label }) => label === savedLabel);
   // With a bank on file, no other is chosen unasked.
-  const fallback = useMe().payoutReady ? saved : methods?.banks[0];
-  const [token = fallback?.token, setToken] = useState<string>();
-  if (!visible && token !== fallback?.token) setToken(undefined);
+  const fallback = useMe().payoutReady ? banks.find(({ label }) => label === savedLabel) : banks[0];
+  const [chosen, setChosen] = useState<string>();
+  if (!visible && chosen) setChosen(undefined);
+  const token = (banks.find((bank) => bank.token === chosen) ?? fallback)?.token;
   const save = useSetPayoutMethod(visible);
   const footer = (
     <ActionBar>
@@ -38,15 +38,8 @@ export function PayoutMethodSheet({ visible, onDismiss, onSaved, reason }: Payou
   );
   return (
     <Sheet visible={visible} title="Payout method" onDismiss={onDismiss} footer={footer}>
-      <TestMode />
       <QuietText>{reason ?? "Choose where your earnings go."}</QuietText>
-      <MethodChoices
-        label="Bank account"
-        icon="bank-outline"
-        methods={methods?.banks}
-        token={token}
-        onChange={setToken}
-      />
+      <MethodChoices kind="banks" token={token} onChange={setChosen} />
       <ErrorNotice error={save.error} />
     </Sheet>
   );

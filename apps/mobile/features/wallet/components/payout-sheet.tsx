@@ -8,7 +8,6 @@ import { formatCents, payoutInput, typedCents } from "@tagalong/contract";
 
 import { ActionBar } from "@/components/screens";
 import { FormError, IconLine, Pill, Sheet, TextField } from "@/components/ui";
-import { TestMode } from "@/features/payments";
 import { confirm } from "@/lib/confirm";
 import { showServerError, toDollars } from "@/lib/forms";
 import { toast } from "@/lib/toast";
@@ -58,7 +57,6 @@ export function PayoutSheet({ availableCents, methodLabel, onClose }: PayoutShee
   );
   return (
     <Sheet visible title="Request payout" onDismiss={() => payout.isPending || onClose()} footer={footer}>
-      <TestMode />
       <TextField
         control={form.control}
         name="amountCents"

@@ -6,7 +6,6 @@ import dayjs from "dayjs";
 
 import { ActionBar, QueryView, ScrollScreen } from "@/components/screens";
 import { AmountRow, Card, Pill, SkeletonBlock } from "@/components/ui";
-import { TestMode } from "@/features/payments";
 import { space } from "@/lib/theme";
 
 import { useTotals } from "../api/get-totals";
@@ -44,7 +43,6 @@ export function Totals() {
           </View>
         )}
       </QueryView>
-      <TestMode isExplained />
     </ScrollScreen>
   );
 }

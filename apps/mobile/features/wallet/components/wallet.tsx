@@ -4,7 +4,6 @@ import { useNavigation, useRoute } from "@react-navigation/native";
 
 import { ActionBar, EmptyState, PagedList, QueryView, Screen } from "@/components/screens";
 import { Pill, SkeletonBlock, TopTabs } from "@/components/ui";
-import { TestMode } from "@/features/payments";
 import type { StackParams } from "@/lib/navigation";
 import { useRole } from "@/session";
 
@@ -25,7 +24,6 @@ function Payments() {
   return (
     <PagedList
       query={useEntries("shipper")}
-      header={<TestMode isExplained />}
       empty={
         <EmptyState
           icon="receipt-text-outline"

@@ -22,6 +22,7 @@ import { recipientTries } from "./0021-recipient-tries";
 import { desk } from "./0022-desk";
 import { reliability } from "./0023-reliability";
 import { operatorReasons } from "./0024-operator-reasons";
+import { deviceTokens } from "./0025-device-tokens";
 
 /** In order. Once released, a migration never changes: add another. */
 export const migrations: Record<string, string> = {
@@ -49,4 +50,5 @@ export const migrations: Record<string, string> = {
   "0022-desk": desk,
   "0023-reliability": reliability,
   "0024-operator-reasons": operatorReasons,
+  "0025-device-tokens": deviceTokens,
 };

@@ -41,6 +41,8 @@ export interface AccountTables {
     expiresAt: Date;
     usedAt: Date | null;
     usedWithKeyHash: string | null;
+    /** For pushes to the device that holds this session. */
+    deviceToken: string | null;
   };
   keptReplies: { keyHash: string; requestHash: string; sealedReply: string | null; startedAt: Date };
 }

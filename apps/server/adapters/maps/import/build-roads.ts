@@ -1,11 +1,11 @@
 import { spawn } from "node:child_process";
 import { once } from "node:events";
-import { cpSync, existsSync, rmSync, symlinkSync } from "node:fs";
+import { cpSync, rmSync, symlinkSync } from "node:fs";
 import { basename, resolve } from "node:path";
 import { createInterface } from "node:readline";
 import { text } from "node:stream/consumers";
 
-import { builderPath } from "../routing/embedded-valhalla";
+import { builderPath, hasBinaries } from "../routing/valhalla-binaries";
 import { matrixConfig, routeConfig } from "../routing/valhalla-config";
 import { allEnded } from "./all-ended";
 import type { OnShare } from "./progress";
@@ -32,7 +32,8 @@ export async function buildRoads(
   onShare: OnShare,
   signal: AbortSignal,
 ): Promise<void> {
-  if (!existsSync(builderPath())) return;
+  if (!hasBinaries) return;
+  const program = builderPath();
   // The builder tells a file's format by the end of its name.
   const input = `${roads}.osm.pbf`;
   symlinkSync(resolve(file), input);
@@ -41,7 +42,7 @@ export async function buildRoads(
     // Writing its log is also what ends a builder whose import was killed.
     const logged = JSON.stringify({ ...config, logging: { type: "std_out" } });
     signal.throwIfAborted();
-    const builder = spawn(builderPath(), ["--inline-config", logged, "--start", start, "--end", end, input]);
+    const builder = spawn(program, ["--inline-config", logged, "--start", start, "--end", end, input]);
     signal.addEventListener("abort", () => builder.kill());
     createInterface(builder.stdout).on("line", (line) => {
       for (const [step, share] of MILESTONES) if (line.includes(step)) onShare(share);

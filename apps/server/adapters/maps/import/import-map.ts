@@ -6,7 +6,6 @@ import { buffer } from "node:stream/consumers";
 
 import { modeSchema } from "@tagalong/contract";
 
-import { assetPath } from "@server/lib/asset-path";
 import { SetupError } from "@server/lib/errors";
 
 import type { ImportOptions, OnProgress } from "../types";
@@ -29,8 +28,6 @@ interface Extract {
   format: ExtractFormat;
   bytes: number;
 }
-
-export const sampleTownFile = (): string => assetPath("sample-town.osm.pbf");
 
 async function idOf(file: string): Promise<string> {
   const hash = createHash("sha256").update(FORMAT);
@@ -77,8 +74,7 @@ async function store({ dataDir, source, onProgress }: ImportOptions, scratch: st
     if (known) return known;
 
     const { streets, addresses, ...described } = await build(extract, scratch, report);
-    const isSampleTown = id === (await idOf(sampleTownFile()));
-    const manifest = { id, isSampleTown, modes: modeSchema.options, ...described };
+    const manifest = { id, modes: modeSchema.options, ...described };
     await keepMap(dataDir, join(scratch, "map"), manifest);
     report(`done, with ${streets} streets and ${addresses} addresses`);
     return manifest;
@@ -94,6 +90,3 @@ export async function importMap(options: ImportOptions): Promise<Manifest> {
   await makeCurrent(options.dataDir, manifest.id);
   return manifest;
 }
-
-export const importSampleTown = (options: Omit<ImportOptions, "source">): Promise<Manifest> =>
-  inScratch(options.dataDir, (scratch) => store({ ...options, source: sampleTownFile() }, scratch));

@@ -9,7 +9,7 @@ import { clearAbandoned, withScratchFolder } from "@server/lib/scratch-folder";
 import { syncFolder, syncTree } from "@server/lib/sync-files";
 
 /** What an import learnt about its map. `id` names the file's content and the folder that holds the result. */
-export type Manifest = Pick<MapInfo, "name" | "isSampleTown" | "center" | "suggestions"> & {
+export type Manifest = Pick<MapInfo, "name" | "center" | "suggestions"> & {
   id: string;
   bounds: NonNullable<MapInfo["bounds"]>;
   /** Missing from the first format, whose roads are for cars only. */

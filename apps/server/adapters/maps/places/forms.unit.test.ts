@@ -263,3 +263,16 @@ describe("a German town", () => {
     expect(await map.places.areaOf(map.at(61, 60))).toBe("Einöd");
   });
 });
+
+describe("a town that is also a state", () => {
+  const map = sampleMap({ lat: 47.14, lng: 9.53 }, "Musterdorf", ({ add, road, house }) => {
+    road("Landstrasse", [0, 0], [9, 0]);
+    house("Landstrasse", "5", [1, 0.1]);
+    add("point", { place: "village", name: "Vaduz" }, [20, 0]);
+  });
+
+  test("lends its name to what is close, and to nothing else", async () => {
+    await map.expectFirst("Landstrasse 5, Vaduz", "Landstrasse 5, Musterdorf");
+    await map.expectFirst("Landstrasse 5, Balzers", "Landstrasse 5, Musterdorf", null, "May not be in Balzers");
+  });
+});

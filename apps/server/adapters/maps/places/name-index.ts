@@ -93,7 +93,7 @@ export function indexNames(entries: Entry[]): NameIndex {
     return [...new Set(lists)].flatMap((list) => nearest(list, search.near, most));
   }
 
-  /** The first word is in the name, unless it is a direction or the town, as in "Sampleton pharmacy". */
+  /** The first word is in the name, unless it is a direction or the town, as in "Baltimore pharmacy". */
   function leadsOf(terms: Term[]): Term[] {
     const isSkipped = (term: Term): boolean => term.isDirection || sizeOf(wholly(placed, term)) > 0;
     const first = terms.findIndex((term) => !isSkipped(term));

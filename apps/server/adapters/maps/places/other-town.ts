@@ -65,10 +65,12 @@ export function otherTownCheck({ entries, houses, regions }: Gazetteer): Check {
     const rest = beforeCountry.slice(0, beforeCountry.length - state.length);
     const words = isInTown ? [] : rest.filter((word) => word.length > 2 && !regionWords.has(word));
 
+    const isNear = (key: string): boolean =>
+      areas.get(key)?.some((area) => greatCircleKm(area, place) < NEIGHBOURING_KM) ?? false;
     let isNearby = isInTown;
     for (const run of runsOf(words)) {
       const key = keyOf(run.join(" "));
-      isNearby = areas.get(key)?.some((area) => greatCircleKm(area, place) < NEIGHBOURING_KM) ?? false;
+      isNearby = isNear(key);
       if (isNearby) break;
       if (areas.has(key) || localities.has(key))
         return `${entries[at]!.locality ? "Not" : "May not be"} in ${asTyped(run, text)}`;
@@ -83,7 +85,8 @@ export function otherTownCheck({ entries, houses, regions }: Gazetteer): Check {
     if (postcode && ownPostcode) return `The map gives its postcode as ${ownPostcode}`;
 
     const isInState = state.length === 0 || states.get(state.join(" "));
-    if (isInState ?? isNearby) return undefined;
+    // A small country's states are its towns.
+    if (isInState ?? (isNearby || isNear(keyOf(state.join(" "))))) return undefined;
     const name = state.join("").length > 2 ? asTyped(state, text) : state[0]!.toUpperCase();
     return isInState === false ? `${name} is not on this map` : `May not be in ${name}`;
   };

@@ -1,11 +1,10 @@
 import { existsSync } from "node:fs";
-import { createRequire } from "node:module";
-import { dirname, join } from "node:path";
 
 import { createPoolLanes } from "@server/lib/thread-pool";
 
 import { MapError } from "../errors";
 import { type Valhalla, routingFailure } from "./valhalla";
+import { hasBinaries } from "./valhalla-binaries";
 import { matrixConfig, routeConfig } from "./valhalla-config";
 
 export const NO_ROUTER = "Routing needs VALHALLA_URL on this machine";
@@ -16,12 +15,7 @@ interface Graphs {
   flatRoads: string;
 }
 
-const packageFolder = dirname(createRequire(import.meta.url).resolve("@valhallajs/valhallajs"));
-
-/** The package has binaries for Linux and for Apple silicon only. */
-export const builderPath = (): string => join(packageFolder, process.platform, process.arch, "valhalla_build_tiles");
-
-export const hasRoadGraph = (tileDir: string): boolean => existsSync(builderPath()) && existsSync(tileDir);
+export const hasRoadGraph = (tileDir: string): boolean => hasBinaries && existsSync(tileDir);
 
 const refuse = (error: { code?: number }): Promise<never> => Promise.reject(routingFailure(error.code, error));
 

@@ -1,8 +1,9 @@
 import { once } from "node:events";
+import { Worker } from "node:worker_threads";
 
 import type { Point } from "@tagalong/contract";
 
-import { startWorker } from "@server/lib/start-worker";
+import { builtPath } from "@server/lib/built-path";
 
 import type { CutArea, Shape } from "../import/osm";
 import type { OnShare } from "../import/progress";
@@ -24,7 +25,7 @@ export interface TileCollector {
 
 /** Has another thread draw each shape into its tiles as it is read. Only shores are kept until the end. */
 export function tileCollector(folder: string): TileCollector {
-  const worker = startWorker("tile-worker", import.meta.url, folder);
+  const worker = new Worker(builtPath("tile-worker.js"), { workerData: folder });
   const ended = once(worker, "exit");
   // A failure is told by `write`.
   ended.catch(() => {});

@@ -163,7 +163,7 @@ export function mapStyle(map: Manifest, scheme: keyof typeof palettes): StyleSpe
         // The map's id is in the address, so that a tile can be cached for good.
         tiles: [`/map/tiles/${map.id}/{z}/{x}/{y}`],
         maxzoom: MAX_ZOOM,
-        attribution: map.isSampleTown ? `Sample town, invented · ${CREDIT}` : CREDIT,
+        attribution: CREDIT,
       },
     },
     layers: [...groundLayers(palette), ...roadLayers(palette), ...labelLayers(palette)],

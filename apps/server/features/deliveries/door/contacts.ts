@@ -1,5 +1,5 @@
 import type { Contact, ContactInput, DeliveryTerms } from "@tagalong/contract";
-import { readContactPhone } from "@tagalong/contract/src/phones";
+import { readContactPhone } from "@tagalong/contract/phones";
 
 import type { DeliveryRow } from "@server/adapters/database";
 import type { Context } from "@server/context";

@@ -174,7 +174,7 @@ describe("a return", () => {
     const replies = await Promise.all([prove(api.finishReturn, scene, code), prove(api.finishReturn, scene, code)]);
     for (const { body } of replies)
       expect(body).toMatchObject({ state: "cancelled", outcome: "returned", earnedCents: 1560 });
-    expect((await gatewayHolds(server, id)).sort()).toEqual(["captured 1300", "captured 650"]);
+    expect(gatewayHolds(server, id).sort()).toEqual(["captured 1300", "captured 650"]);
     const { lines, total } = await shipper.call(api.getReceipt, { params });
     expect([...lines, total].map(({ cents }) => cents)).toEqual([1300, 650, 1950]);
   });

@@ -35,19 +35,20 @@ const commute = {
 };
 
 let server, shipper, traveler;
-const pushed = [];
 const save = (changes, owner = traveler) => owner.call(saveTravelerRoute, { body: { ...commute, ...changes } });
 const post = (from = at(2), to = at(9), terms = {}) => postJob(server, shipper, [from, to], terms);
 const countOf = async ({ id }) => (await traveler.call(getTravelerRoute, { params: { id } })).newJobCount;
 
+const noticesTo = ({ id }) =>
+  server.context.db.selectFrom("notices").selectAll().where("userId", "=", id).orderBy("position").execute();
+
 async function alertsTo(user = traveler) {
   await server.runDueWork();
-  return pushed.filter(({ userId, data }) => userId === user.id && data.kind === "route");
+  return noticesTo(user).then((all) => all.filter(({ kind }) => kind === "route"));
 }
 
 beforeAll(async () => {
   server = await startTestServer();
-  server.context.push.onReceive((message) => pushed.push(message));
 });
 beforeEach(async () => {
   server.clock.advance(2 * DAY);
@@ -115,7 +116,7 @@ describe("a new job", () => {
     const id = await post();
     await Promise.all(Array.from({ length: 4 }, () => announcePostedJobs(server.context)));
     expect(await alertsTo()).toMatchObject([{ title: "New job along To work", body: "Box of books: earn $10.40" }]);
-    expect(routes.map((route) => route.id)).toContain((await alertsTo())[0].data.targetId);
+    expect(routes.map((route) => route.id)).toContain((await alertsTo())[0].targetId);
     expect(await Promise.all(routes.map(countOf))).toEqual([1, 1]);
 
     const other = await signUpTraveler(server);
@@ -181,11 +182,8 @@ describe("a new job", () => {
     await Promise.all(Array.from({ length: 3 }, () => announcePostedJobs(server.context)));
     await server.runDueWork();
 
-    const heard = owners.map(({ id }) =>
-      pushed
-        .filter(({ userId }) => userId === id)
-        .map(({ title, body }) => `${title}: ${body}`)
-        .sort(),
+    const heard = await Promise.all(
+      owners.map(async (owner) => (await noticesTo(owner)).map(({ title, body }) => `${title}: ${body}`).sort()),
     );
     expect(heard).toEqual(
       Array(45).fill([

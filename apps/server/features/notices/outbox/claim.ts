@@ -3,6 +3,7 @@ import { sql } from "kysely";
 import { DAY, type NoticeGroup, after, before } from "@tagalong/contract";
 
 import { type Database, type Transaction, takeTurns } from "@server/adapters/database";
+import { addressOf } from "@server/adapters/senders";
 import type { Context } from "@server/context";
 import type { Identifier } from "@server/lib/identifier";
 
@@ -32,9 +33,9 @@ const lockDue = (tx: Transaction, now: Date) =>
 type Due = Awaited<ReturnType<typeof lockDue>>[number];
 export type Outgoing = Due & { to: Identifier; group: NoticeGroup };
 
-function ifWanted({ push }: Context, now: Date, notice: Due): Outgoing | [] {
+function ifWanted({ senders }: Context, now: Date, notice: Due): Outgoing | [] {
   const { group, isUrgent } = traitsOf(notice.topic);
-  const to = push.addressOf(notice);
+  const to = addressOf(senders, notice);
   const isStale = now > after(notice.createdAt, WORTH_SENDING_MS[isUrgent ? "urgent" : "other"]);
   const isMuted = !group || !notice.noticesEnabled || notice.mutedGroups.includes(group);
   return !to || isStale || isMuted || notice.seen || notice.read ? [] : { ...notice, to, group };

@@ -9,6 +9,7 @@ import { createLog } from "@server/adapters/log";
 import { finishDueWork } from "@server/due-work";
 import { closeContext, openContext } from "@server/open-context";
 import { deliveryIn, onPostgres, startTestServer } from "@server/testing";
+import { gatewayOf } from "@server/testing/database";
 import { startReceivers } from "@server/testing/receivers";
 import { eventually } from "@tooling/eventually";
 import { startServerProcess } from "@tooling/server-process";
@@ -60,7 +61,7 @@ test.runIf(onPostgres)("what a killed server was sending is sent once by the two
   const { DATA_DIR, DATABASE_URL } = settings;
   receivers.state = "stuck";
   await tell(users, "arrived", "At the door");
-  const doomed = await startServerProcess({ ...receivers.settings, DATA_DIR, DATABASE_URL });
+  const doomed = await startServerProcess({ ...receivers.settings, ...gatewayOf(settings), DATA_DIR, DATABASE_URL });
   onTestFinished(() => doomed.stop("SIGKILL"));
   await eventually("both sends to begin", () => receivers.tries >= 2);
   await doomed.stop("SIGKILL");

@@ -6,6 +6,7 @@ import pMap from "p-map";
 import { after } from "@tagalong/contract";
 
 import { type Database, type Tables, isClaimed } from "@server/adapters/database";
+import { addressOf, sendTo } from "@server/adapters/senders";
 import type { Context } from "@server/context";
 
 import { LEASE_MS, SENDS_AT_ONCE, WORTH_SENDING_MS, retryTime } from "./timing";
@@ -39,13 +40,13 @@ const isStillWanted = sql<boolean>`
   (select closed_at is null and dropoff_contact ->> 'phone' = recipient_texts.phone from deliveries where id = delivery_id)
   and (occasion = 'arrived' or exists (select from text_requests where delivery_id = recipient_texts.delivery_id))`;
 
-async function send({ db, clock, log, push }: Context, text: Text & { isWanted: boolean }): Promise<void> {
+async function send({ db, clock, log, senders }: Context, text: Text & { isWanted: boolean }): Promise<void> {
   const { id, phone, body, createdAt, isWanted } = text;
-  const to = push.addressOf({ phone, email: null });
+  const to = addressOf(senders, { phone, email: null });
   let outcome: Partial<Text> = BLANK;
   try {
     const isFresh = clock.now() <= after(createdAt, WORTH_SENDING_MS.urgent);
-    if (to && body && isFresh && isWanted) await push.forward(to, { id, subject: body, text: body });
+    if (to && body && isFresh && isWanted) await sendTo(senders, to, { id, subject: body, text: body });
   } catch (err) {
     log.warn({ err, textId: id }, "a text to a Recipient could not be sent, and will be tried again");
     outcome = { sendAt: retryTime(clock.now(), createdAt) };

@@ -1,15 +1,16 @@
 import pMap from "p-map";
 
+import { sendTo } from "@server/adapters/senders";
 import type { Context } from "@server/context";
 
 import { type Outgoing, claimDue } from "./claim";
 import { retryTime } from "./timing";
 import { messageOf } from "./wording";
 
-async function send({ db, clock, log, push, publicUrl }: Context, notice: Outgoing): Promise<void> {
+async function send({ db, clock, log, senders, publicUrl }: Context, notice: Outgoing): Promise<void> {
   let sendAt: Date | null = null;
   try {
-    await push.forward(notice.to, messageOf(publicUrl, notice));
+    await sendTo(senders, notice.to, messageOf(publicUrl, notice));
   } catch (err) {
     log.warn({ err, noticeId: notice.id }, "a notice could not be sent, and will be tried again");
     await db.deleteFrom("sentNotices").where("id", "=", notice.id).execute();

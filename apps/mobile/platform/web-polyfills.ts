@@ -1,2 +1,0 @@
-// Only the web build needs polyfills.
-export {};
