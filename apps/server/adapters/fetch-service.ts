@@ -2,6 +2,14 @@ import { unescape } from "node:querystring";
 
 type Options = Omit<RequestInit, "headers"> & { headers?: Record<string, string> };
 
+/** Keeps any path and query of the configured address, such as a proxy's prefix or a key. */
+export function serviceUrl(base: string, path: string, query: Record<string, string | number> = {}): URL {
+  const url = new URL(base);
+  url.pathname = `${url.pathname.replace(/\/+$/, "")}/${path}`;
+  for (const [name, value] of Object.entries(query)) url.searchParams.append(name, String(value));
+  return url;
+}
+
 /**
  * Calls an address from the settings. A user and password in it go as Basic credentials: `fetch` would refuse them, and
  * quote them in its error. A redirect fails unless asked for, as it turns a POST into a GET that seems to succeed.
@@ -16,19 +24,19 @@ export function fetchService(address: string | URL, options: Options = {}): Prom
   return fetch(url, { redirect: "error", ...options, headers });
 }
 
-/** Resolves to the text of a 2xx answer. Rejects for any other, and once the deadline has passed. */
+/** Resolves to a 2xx answer, whose body the caller reads or cancels. The deadline covers that body too. */
 export async function postJson(
-  address: string,
+  address: string | URL,
   body: object,
   { headers, deadlineMs }: Pick<Options, "headers"> & { deadlineMs: number },
-): Promise<string> {
+): Promise<Response> {
   const response = await fetchService(address, {
     method: "POST",
     headers: { "content-type": "application/json", ...headers },
     body: JSON.stringify(body),
     signal: AbortSignal.timeout(deadlineMs),
   });
-  const answer = await response.text();
-  if (!response.ok) throw new Error(`${new URL(address).host} answered ${response.status}`);
-  return answer;
+  if (response.ok) return response;
+  await response.body?.cancel();
+  throw new Error(`${new URL(address).host} answered ${response.status}`);
 }

@@ -15,5 +15,8 @@ export interface PushChannel {
 }
 
 export const webhookPushChannel = (url: string): PushChannel => ({
-  send: async (message) => void (await postJson(url, message, { deadlineMs: 10 * SECOND })),
+  async send(message) {
+    const response = await postJson(url, message, { deadlineMs: 10 * SECOND });
+    await response.body?.cancel();
+  },
 });

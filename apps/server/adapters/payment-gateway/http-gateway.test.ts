@@ -48,3 +48,12 @@ test("a page for cards that is no web address never reaches the app", async () =
   const gateway = await gatewayThat((_call, response) => response.end(JSON.stringify(methods)));
   await expect(gateway.methods("someone")).rejects.toBeInstanceOf(GatewayUnavailableError);
 });
+
+test("a query in the gateway's address is kept on each call", async () => {
+  const { url, close } = await startStandIn((call, response) =>
+    response.end(JSON.stringify({ ...succeeded, paymentId: call.url.pathname + call.url.search })),
+  );
+  onTestFinished(close);
+  const gateway = openGateway({ PAYMENT_GATEWAY_URL: `${url}/v1?shop=7`, PAYMENT_GATEWAY_KEY: "s3cret" });
+  expect((await gateway.void(request)).paymentId).toBe("/v1/void?shop=7");
+});

@@ -5,7 +5,7 @@ import { DAY, SECOND, paymentMethodsSchema } from "@tagalong/contract";
 import { SetupError } from "@server/lib/errors";
 import type { Settings } from "@server/settings";
 
-import { postJson } from "../fetch-service";
+import { postJson, serviceUrl } from "../fetch-service";
 import {
   GatewayUnavailableError,
   type PaymentGateway,
@@ -26,12 +26,13 @@ export function openGateway(
   deadlineMs = DEADLINE_MS,
 ): PaymentGateway {
   if (!PAYMENT_GATEWAY_URL) throw new SetupError(NO_GATEWAY);
+  const urlOf = (path: string): URL => serviceUrl(PAYMENT_GATEWAY_URL, path);
   const headers = { authorization: `Bearer ${PAYMENT_GATEWAY_KEY}` };
 
   async function call<Reply>(path: string, request: object, schema: z.ZodType<Reply>): Promise<Reply> {
     try {
-      const response = await postJson(`${PAYMENT_GATEWAY_URL}/${path}`, request, { headers, deadlineMs });
-      return schema.parse(JSON.parse(response));
+      const response = await postJson(urlOf(path), request, { headers, deadlineMs });
+      return schema.parse(await response.json());
     } catch (error) {
       const { message, cause } = error as Error;
       throw new GatewayUnavailableError(`/${path}: ${cause instanceof Error ? cause.message : message}`);

@@ -88,3 +88,9 @@ test("with no sender, nobody can sign in, and no code is printed", async () => {
   await expect(createCodeSender({}).send(phone, "004217")).rejects.toThrow("no phone sender");
   expect(write.mock.calls).toEqual([]);
 });
+
+test("a text counts as taken at the webhook's 2xx, whatever becomes of its body", async () => {
+  const webhook = createServer((_request, response) => response.writeHead(202).write("queued"));
+  const senders = createSenders({ SMS_WEBHOOK_URL: `http://${await hostOf(webhook)}` });
+  await expect(senders.phone(phone.value, message)).resolves.toBeUndefined();
+});

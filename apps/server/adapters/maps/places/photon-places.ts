@@ -2,7 +2,9 @@ import * as z from "zod";
 
 import type { FoundPlace, Point } from "@tagalong/contract";
 
-import { SERVICE_TIMEOUT_MS, askService, serviceUrl } from "../ask-service";
+import { serviceUrl } from "@server/adapters/fetch-service";
+
+import { SERVICE_TIMEOUT_MS, askService } from "../ask-service";
 import { MapError } from "../errors";
 import type { Places } from "../types";
 import { NOT_AS_TYPED } from "./cautions";

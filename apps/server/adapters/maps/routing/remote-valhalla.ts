@@ -2,9 +2,10 @@ import { createHash } from "node:crypto";
 
 import { modeSchema } from "@tagalong/contract";
 
+import { serviceUrl } from "@server/adapters/fetch-service";
 import { createLanes } from "@server/lib/lanes";
 
-import { SERVICE_TIMEOUT_MS, askService, serviceUrl } from "../ask-service";
+import { SERVICE_TIMEOUT_MS, askService } from "../ask-service";
 import { TOO_FAR, type Valhalla, routingFailure } from "./valhalla";
 
 // A server's default limits are 250 km on foot and 500 km by bicycle, which places on its map can pass.
